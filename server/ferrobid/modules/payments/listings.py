@@ -6,14 +6,20 @@ from typing import Any
 import sqlalchemy as sa
 from sqlalchemy.orm import InstrumentedAttribute, selectinload
 
-from ferrobid.core.clock import get_day_end, get_day_start
+from ferrobid.core.clock import get_day_end, get_day_start, get_now
 from ferrobid.core.pagination import Page, paginate, paginate_by_status
 from ferrobid.core.schemas import Fields
 from ferrobid.core.search import contain_words, match_columns
 from ferrobid.modules.accounts.models import User
 from ferrobid.modules.bids.models import Bid
 from ferrobid.modules.ledger.models import DepositAccount, Hold, LedgerEntry
-from ferrobid.modules.payments.models import BankTransfer, Fee, RefundRequest, RefundStatus
+from ferrobid.modules.payments.models import (
+    REFUND_PERIOD,
+    BankTransfer,
+    Fee,
+    RefundRequest,
+    RefundStatus,
+)
 from ferrobid.modules.projects.models import Project
 from ferrobid.modules.suppliers.models import Supplier
 
@@ -103,8 +109,18 @@ def select_refunds(scope: AccountScope) -> sa.Select[RefundRequest]:
     )
 
 
+def match_overdue_refunds() -> Condition:
+    return sa.and_(
+        RefundRequest.status == RefundStatus.PENDING,
+        RefundRequest.created_at < get_now() - REFUND_PERIOD,
+    )
+
+
 def page_refunds(scope: AccountScope, query: Fields) -> Page:
-    return paginate_by_status(select_refunds(scope), RefundRequest.status, query)
+    statement = select_refunds(scope)
+    if query.get("is_overdue"):
+        statement = statement.where(match_overdue_refunds())
+    return paginate_by_status(statement, RefundRequest.status, query)
 
 
 def page_fees(scope: AccountScope, query: Fields) -> Page:

@@ -34,6 +34,7 @@ class LedgerQuerySchema(CompanyPageQuerySchema):
 
 class RefundQuerySchema(CompanyPageQuerySchema):
     status = Choice(RefundStatus)
+    is_overdue = fields.Boolean(load_default=False)
 
 
 class FeeQuerySchema(CompanyPageQuerySchema):

@@ -6,7 +6,6 @@ from typing import Any
 
 import sqlalchemy as sa
 
-from ferrobid.core.clock import get_now
 from ferrobid.core.pagination import count_rows
 from ferrobid.core.permissions import Permission, Role
 from ferrobid.core.schemas import Fields
@@ -15,8 +14,8 @@ from ferrobid.modules.approvals.inbox import select_visible_requests
 from ferrobid.modules.approvals.models import ApprovalRequest, ApprovalStatus
 from ferrobid.modules.content.models import Article, ArticleStatus
 from ferrobid.modules.evaluation.models import RiskFlag
+from ferrobid.modules.payments.listings import match_overdue_refunds
 from ferrobid.modules.payments.models import (
-    REFUND_PERIOD,
     BankTransfer,
     Fee,
     FeeStatus,
@@ -59,7 +58,7 @@ def select_pending_refunds(user: User) -> Statement:
 
 
 def select_overdue_refunds(user: User) -> Statement:
-    return select_pending_refunds(user).where(RefundRequest.created_at < get_now() - REFUND_PERIOD)
+    return select_pending_refunds(user).where(match_overdue_refunds())
 
 
 def select_unmatched_transfers(user: User) -> Statement:
@@ -144,8 +143,8 @@ QUEUES = (
     ),
     Queue(
         Permission.MANAGE_FINANCE,
-        "其中已超期",
-        "/finance/refunds?status=pending",
+        "逾期未退的退款",
+        "/finance/refunds?status=pending&isOverdue=1",
         select_overdue_refunds,
     ),
     Queue(

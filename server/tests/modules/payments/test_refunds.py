@@ -111,6 +111,25 @@ def test_request_is_overdue_after_five_days(finance_client, refund, extra_second
     assert record["isOverdue"] is expected
 
 
+def test_overdue_filter_omits_recent_requests(client, finance_client, refund):
+    refund.created_at -= timedelta(days=6)
+    post_refund(client, "1.00")
+
+    records = finance_client.get("/api/finance/refunds?isOverdue=1").json["records"]
+
+    assert [record["id"] for record in records] == [refund.id]
+
+
+def test_dashboard_links_to_the_overdue_requests_that_it_counts(client, finance_client, refund):
+    refund.created_at -= timedelta(days=6)
+    post_refund(client, "1.00")
+
+    queues = finance_client.get("/api/dashboard").json["queues"]
+
+    (queue,) = (queue for queue in queues if "逾期" in queue["label"])
+    assert finance_client.get(f"/api{queue['link']}").json["total"] == queue["count"] == 1
+
+
 def test_bank_batch_holds_only_pending_requests(client, finance_client, refund):
     pay_refund(finance_client, refund)
     pending_refund = post_refund(client, "1.00").json

@@ -1,5 +1,5 @@
 import type { RowAction } from "@/components/data-grid/column";
-import { PagedList } from "@/components/data-grid/PagedList";
+import { ListToggle, PagedList } from "@/components/data-grid/PagedList";
 import { PageCard } from "@/components/page/PageCard";
 import { ExportButton } from "@/components/spreadsheet/ExportButton";
 import { useOrganization } from "@/hooks/api/reference-data";
@@ -27,7 +27,10 @@ export default function RefundListPage() {
     const params = useListParams();
     const dialog = useRowDialog<Refund>();
     const { getCompanyName } = useOrganization();
-    const query = buildCompanyQuery<Refund["status"]>(params);
+    const query = {
+        ...buildCompanyQuery<Refund["status"]>(params),
+        isOverdue: Boolean(params.getFilter("isOverdue")),
+    };
     const init = { params: { query } };
     const refunds = api.useQuery("get", "/api/finance/refunds", init, KEEP_PREVIOUS_PAGE);
 
@@ -70,7 +73,12 @@ export default function RefundListPage() {
                 getRowId={refund => refund.id}
                 getActions={getActions}
                 statuses={REFUND_STATUS_STYLES}
-                filters={<CompanyFilter params={params} />}
+                filters={
+                    <>
+                        <CompanyFilter params={params} />
+                        <ListToggle params={params} name="isOverdue" label="只看逾期未退" />
+                    </>
+                }
                 searchPlaceholder="搜索供应商"
                 emptyHint="供应商申请退款后，您会收到站内消息。"
             />
