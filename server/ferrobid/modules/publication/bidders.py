@@ -3,12 +3,22 @@
 from dataclasses import dataclass
 from datetime import datetime, timedelta
 
+import sqlalchemy as sa
+
 from ferrobid.core.clock import format_instant, get_now
+from ferrobid.core.database import db
 from ferrobid.core.errors import ConflictError
 from ferrobid.modules.accounts.models import User
 from ferrobid.modules.audit.service import record_audit
 from ferrobid.modules.bids.lookup import list_project_bids
-from ferrobid.modules.bids.models import Bid, BidStatus, NoQuoteReason, QuoteState
+from ferrobid.modules.bids.models import (
+    Bid,
+    BidStatus,
+    NoQuoteReason,
+    Quote,
+    QuoteState,
+    QuoteStatus,
+)
 from ferrobid.modules.bids.notices import notify_bidder
 from ferrobid.modules.projects.access import are_bidder_names_masked
 from ferrobid.modules.projects.models import Project
@@ -30,6 +40,8 @@ class BidderRow:
     is_deposit_paid: bool
     quote_state: QuoteState
     quoted_at: datetime | None
+    # The rounds whose opening left this bid's quote sealed.
+    excluded_round_nos: list[int]
     is_in_second_round: bool
     has_second_quote: bool
     no_quote_reason: NoQuoteReason | None
@@ -37,7 +49,22 @@ class BidderRow:
     is_valid: bool
 
 
-def build_bidder_row(bid: Bid, row_no: int, *, is_masked: bool) -> BidderRow:
+def list_excluded_quotes(project: Project) -> list[Quote]:
+    statement = (
+        sa.select(Quote)
+        .join(Bid, Bid.id == Quote.bid_id)
+        .where(Bid.project_id == project.id, Quote.status == QuoteStatus.EXCLUDED)
+    )
+    return list(db.session.scalars(statement))
+
+
+def build_bidder_row(
+    bid: Bid, row_no: int, excluded_quotes: list[Quote], *, is_masked: bool
+) -> BidderRow:
+    excluded_by_round_no = {
+        quote.round_no: quote for quote in excluded_quotes if quote.bid_id == bid.id
+    }
+    first_quote = bid.first_quote or excluded_by_round_no.get(1)
     supplier = bid.supplier
     contact = f"{supplier.agent_name} {supplier.agent_phone or supplier.phone}".strip()
     return BidderRow(
@@ -49,7 +76,8 @@ def build_bidder_row(bid: Bid, row_no: int, *, is_masked: bool) -> BidderRow:
         is_fee_paid=bid.is_fee_paid,
         is_deposit_paid=bid.is_deposit_paid,
         quote_state=bid.quote_state,
-        quoted_at=bid.first_quote.submitted_at if bid.first_quote else None,
+        quoted_at=first_quote.submitted_at if first_quote else None,
+        excluded_round_nos=list(excluded_by_round_no),
         is_in_second_round=bid.is_in_second_round,
         has_second_quote=bid.has_second_quote,
         no_quote_reason=bid.no_quote_reason,
@@ -60,8 +88,9 @@ def build_bidder_row(bid: Bid, row_no: int, *, is_masked: bool) -> BidderRow:
 
 def list_bidder_rows(project: Project) -> list[BidderRow]:
     is_masked = are_bidder_names_masked(project)
+    excluded_quotes = list_excluded_quotes(project)
     return [
-        build_bidder_row(bid, row_no, is_masked=is_masked)
+        build_bidder_row(bid, row_no, excluded_quotes, is_masked=is_masked)
         for row_no, bid in enumerate(list_project_bids(project), start=1)
     ]
 

@@ -15,6 +15,7 @@ class BidderRowSchema(OutputSchema):
     is_deposit_paid = fields.Boolean()
     quote_state = Choice(QuoteState)
     quoted_at = fields.AwareDateTime(allow_none=True)
+    excluded_round_nos = fields.List(fields.Integer())
     is_in_second_round = fields.Boolean()
     has_second_quote = fields.Boolean()
     no_quote_reason = Choice(NoQuoteReason, allow_none=True)

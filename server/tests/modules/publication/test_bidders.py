@@ -6,10 +6,12 @@ import time_machine
 from ferrobid.core.clock import get_now
 from ferrobid.core.permissions import Role
 from ferrobid.modules.bids.models import BidStatus, NoQuoteReason
+from ferrobid.modules.suppliers.models import SupplierStatus
 from tests.client import create_client
 from tests.factories.accounts import create_user
 from tests.factories.bids import create_bid
 from tests.factories.drafts import list_notification_texts
+from tests.factories.evaluation import end_and_open_round
 from tests.factories.projects import create_project
 from tests.factories.quotes import create_quoted_bid
 
@@ -34,6 +36,16 @@ def test_table_shows_states_and_no_price():
     states = [(row["quoteState"], row["noQuoteReason"], row["isValid"]) for row in response.json]
     assert states == [("submitted", None, True), ("declined", "3", False)]
     assert "7391.17" not in response.text
+
+
+def test_table_marks_the_quote_that_the_opening_left_sealed():
+    project = create_project()
+    bids = [create_quoted_bid(project, PRICES) for _ in range(4)]
+    bids[0].supplier.status = SupplierStatus.SUSPENDED
+
+    end_and_open_round(project)
+
+    assert [row["excludedRoundNos"] for row in get_bidders(project).json] == [[1], [], [], []]
 
 
 @pytest.mark.parametrize("role", [Role.PROJECT_MANAGER, Role.BUYER, Role.APPROVER, Role.AUDITOR])

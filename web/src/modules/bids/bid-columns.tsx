@@ -10,7 +10,7 @@ import { ChargeStatus } from "./components/ChargeStatus";
 import { NextStep } from "./components/NextStep";
 import { ProjectLink } from "./components/ProjectLink";
 import { TimeLeft } from "./components/TimeLeft";
-import { QUOTE_STATE_STYLES } from "./labels";
+import { getFirstQuoteStyle, QUOTE_STATE_STYLES } from "./labels";
 import type { BidActions } from "./use-bid-actions";
 
 function renderSecondQuote(bid: Bid) {
@@ -42,7 +42,7 @@ export function createMainColumns(actions: BidActions): Column<Bid>[] {
         {
             header: "一次报价",
             width: 105,
-            render: bid => <StatusBadge {...QUOTE_STATE_STYLES[bid.quoteState]} />,
+            render: bid => <StatusBadge {...getFirstQuoteStyle(bid)} />,
         },
         { header: "二次报价", width: 90, render: renderSecondQuote },
         {

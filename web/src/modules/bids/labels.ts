@@ -35,6 +35,16 @@ export const QUOTE_STATE_STYLES: Record<Bid["quoteState"], StatusStyle> = {
     outdated: { label: "报价已失效", tone: "danger" },
 };
 
+/** An opening removes the quotes that it leaves sealed, so `not_quoted` then covers those too. */
+export function getFirstQuoteStyle({
+    quoteState,
+    nextStep,
+}: Pick<Bid, "quoteState" | "nextStep">): StatusStyle {
+    return quoteState === "not_quoted" && nextStep === "excluded"
+        ? { label: "无有效报价", tone: "neutral" }
+        : QUOTE_STATE_STYLES[quoteState];
+}
+
 const VERSION_STYLES = {
     current: { label: "当前版本", tone: "success" },
     replaced: { label: "已被替换", tone: "neutral" },

@@ -17,11 +17,12 @@ type Bidder = Schemas["BidderRow"];
 
 const PARTICIPATION_LABELS = { invited: "已邀请", joined: "已报名", left: "已退出" };
 
-const QUOTE_STATE_STYLES: Record<Bidder["quoteState"], StatusStyle> = {
+const QUOTE_STATE_STYLES: Record<Bidder["quoteState"] | "excluded", StatusStyle> = {
     not_quoted: { label: "未报价", tone: "neutral" },
     declined: { label: "不报价", tone: "danger" },
     submitted: { label: "已报价", tone: "success" },
     outdated: { label: "需重新报价", tone: "warning" },
+    excluded: { label: "已报价，未进入评标", tone: "warning" },
 };
 
 function renderPayment(amount: string, isPaid: boolean) {
@@ -41,9 +42,14 @@ function renderSupplier({ supplierNo, supplierName, contact }: Bidder) {
     );
 }
 
-function renderSecondQuote({ isInSecondRound, hasSecondQuote }: Bidder) {
-    if (!isInSecondRound) return EMPTY_VALUE;
-    return <StatusBadge {...QUOTE_STATE_STYLES[hasSecondQuote ? "submitted" : "not_quoted"]} />;
+function renderQuoteState(bidder: Bidder, roundNo: number, state: Bidder["quoteState"]) {
+    const isExcluded = bidder.excludedRoundNos.includes(roundNo);
+    return <StatusBadge {...QUOTE_STATE_STYLES[isExcluded ? "excluded" : state]} />;
+}
+
+function renderSecondQuote(bidder: Bidder) {
+    if (!bidder.isInSecondRound) return EMPTY_VALUE;
+    return renderQuoteState(bidder, 2, bidder.hasSecondQuote ? "submitted" : "not_quoted");
 }
 
 function createColumns(project: Project): Column<Bidder>[] {
@@ -63,7 +69,7 @@ function createColumns(project: Project): Column<Bidder>[] {
         {
             header: "一次报价",
             width: 100,
-            render: bidder => <StatusBadge {...QUOTE_STATE_STYLES[bidder.quoteState]} />,
+            render: bidder => renderQuoteState(bidder, 1, bidder.quoteState),
         },
         { header: "提交时间", width: 140, render: bidder => formatDateTime(bidder.quotedAt) },
         ...(project.rounds.length > 1 ? [{ header: "二次报价", render: renderSecondQuote }] : []),
