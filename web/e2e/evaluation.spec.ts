@@ -102,7 +102,10 @@ test("a two-round enquiry is awarded by item, with one reasoned departure", asyn
     await page.getByRole("button", { name: "确定", exact: true }).click();
     await expect(page.getByText("当前方案与评标排名不一致")).toBeVisible();
     await expectAccessiblePage(page);
+    const refusedUrls: string[] = [];
+    page.on("response", response => response.status() === 409 && refusedUrls.push(response.url()));
     await submitProposal(page, "油封须与轴承配套供货");
+    expect(refusedUrls).toEqual([]);
     await approveAward(page, project.title);
 
     await page.setViewportSize(PHONE_VIEWPORT);

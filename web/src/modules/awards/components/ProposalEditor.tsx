@@ -1,4 +1,4 @@
-import { useQuery, useQueryClient } from "@tanstack/react-query";
+import { useIsMutating, useQuery, useQueryClient } from "@tanstack/react-query";
 import { useState } from "react";
 import * as z from "zod";
 import { TextareaField } from "@/components/form/fields";
@@ -196,7 +196,10 @@ export default function ProposalEditor({ project }: { project: Project }) {
             ...selectProject(project.id),
             body,
         });
-    const preview = useQuery(getPreviewOptions(choices));
+    // A write may end the evaluation, and the server then refuses a preview. So the refetch waits
+    // until the write has reloaded the project, which unmounts this editor in that case.
+    const isWriting = useIsMutating() > 0;
+    const preview = useQuery({ ...getPreviewOptions(choices), enabled: !isWriting });
 
     async function applyChoices(nextChoices: Choices) {
         await queryClient.fetchQuery(getPreviewOptions(nextChoices));
