@@ -16,6 +16,14 @@ def find_award(project: Project) -> Award | None:
     return db.session.scalar(sa.select(Award).filter_by(project_id=project.id, is_in_force=True))
 
 
+def find_confirmed_award(project: Project) -> Award | None:
+    """Return the award whose letters were issued, even if the project has since ended early."""
+    statement = sa.select(Award).where(
+        Award.project_id == project.id, Award.awarded_at.is_not(None)
+    )
+    return db.session.scalar(statement)
+
+
 def get_award(project: Project, *expected_statuses: ProjectStatus) -> Award:
     award = find_award(project)
     if award is None or project.status not in expected_statuses:

@@ -9,7 +9,7 @@ from ferrobid.modules.approvals.models import ApprovalKind, ApprovalStatus
 from ferrobid.modules.approvals.service import list_approval_log
 from ferrobid.modules.awards.contracts import CONTRACT_SLOT
 from ferrobid.modules.awards.decisions import count_risk_flags, find_confirmation_obstacle
-from ferrobid.modules.awards.lookup import find_award, list_objections
+from ferrobid.modules.awards.lookup import find_award, find_confirmed_award, list_objections
 from ferrobid.modules.awards.models import Award, AwardLine, AwardLot, LotStatus
 from ferrobid.modules.awards.objections import find_objection_obstacle
 from ferrobid.modules.bids.models import Bid
@@ -30,7 +30,7 @@ def build_staff_view(project: Project) -> Fields:
     pending_request = next((each for each in log if each.status is ApprovalStatus.PENDING), None)
     return {
         "award": award,
-        "lots": list_shown_lots(award),
+        "lots": list_shown_lots(award or find_confirmed_award(project)),
         "objections": list_objections(project),
         "approval_log": log,
         "pending_request": pending_request,
@@ -46,12 +46,13 @@ def build_bidder_view(bid: Bid) -> Fields:
     award = find_award(project)
     if award and award.notice_ends_at is None:
         award = None
+    confirmed_lots = list_shown_lots(find_confirmed_award(project))
     has_notice = project.candidate_notice_days > 0
     return {
         "notice_ends_at": award.notice_ends_at if award and has_notice else None,
         "awarded_at": award.awarded_at if award else None,
         "candidates": award.candidates if award and has_notice else [],
-        "lots": [lot for lot in list_shown_lots(award) if lot.bid_id == bid.id and lot.awarded_at],
+        "lots": [lot for lot in confirmed_lots if lot.bid_id == bid.id and lot.awarded_at],
         "objections": [each for each in list_objections(project) if each.bid_id == bid.id],
         "objection_obstacle": find_objection_obstacle(bid, award),
     }

@@ -101,6 +101,36 @@ def test_revoking_the_only_lot_without_successor_fails_the_project():
     assert project.status is ProjectStatus.FAILED
 
 
+def test_project_that_fails_after_its_award_lists_the_revoked_lots():
+    project, _ = create_paid_project()
+    (lot,) = approve_award(project).lots
+
+    end_project(project, ProjectStatus.FAILED, "中标人拒签合同", project.project_manager)
+
+    view = create_client(project.project_manager).get(f"/api/projects/{project.id}/award").json
+    assert [(each["id"], each["status"]) for each in view["lots"]] == [(lot.id, "revoked")]
+
+
+def test_winner_sees_its_revoked_lot_after_the_project_fails():
+    project, _ = create_paid_project()
+    (lot,) = approve_award(project).lots
+
+    revoke_lot(lot, awards_next_candidate=False)
+
+    result = create_client(lot.bid.supplier.user).get(f"/api/bids/{lot.bid_id}/result").json
+    assert [(each["id"], each["status"]) for each in result["lots"]] == [(lot.id, "revoked")]
+
+
+def test_project_that_fails_before_its_award_lists_no_lot():
+    project, _ = create_opened_project()
+    propose(project)
+
+    end_project(project, ProjectStatus.FAILED, "报价均超预算", project.project_manager)
+
+    view = create_client(project.project_manager).get(f"/api/projects/{project.id}/award").json
+    assert view["lots"] == []
+
+
 @pytest.mark.parametrize(("requests_forfeit", "expected_amount"), [(True, 5000), (False, 0)])
 def test_forfeit_request_keeps_the_deposit_frozen_when_the_project_fails(
     requests_forfeit, expected_amount

@@ -38,10 +38,11 @@ function ObjectionDialog({ bidId, result }: ResultProps) {
 
 function ResultCard({ bidId, result }: ResultProps) {
     const { awardedAt, noticeEndsAt, lots, objections } = result;
-    if (!awardedAt && !noticeEndsAt && objections.length === 0) return null;
+    const hasResult = Boolean(awardedAt) || lots.length > 0;
+    if (!hasResult && !noticeEndsAt && objections.length === 0) return null;
     return (
         <Card className="space-y-5">
-            {awardedAt && (
+            {hasResult && (
                 <Section title="中标结果">
                     {lots.length > 0 ? (
                         <LotList lots={lots} />

@@ -11,6 +11,7 @@ type StepStatuses = Partial<Record<Project["status"], StatusStyle>>;
 
 const NOT_STARTED: StatusStyle = { label: "未开始", tone: "neutral" };
 const DONE: StatusStyle = { label: "已完成", tone: "success" };
+const TERMINATED: StatusStyle = { label: "已终止", tone: "neutral" };
 
 const AWARD_STATUSES: StepStatuses = {
     opened: { label: "待提出建议", tone: "primary" },
@@ -18,10 +19,14 @@ const AWARD_STATUSES: StepStatuses = {
     candidate_notice: { label: "公示中", tone: "info" },
     awarded: DONE,
     completed: DONE,
+    failed: TERMINATED,
+    cancelled: TERMINATED,
 };
 const CONTRACT_STATUSES: StepStatuses = {
     awarded: { label: "待登记", tone: "primary" },
     completed: DONE,
+    failed: TERMINATED,
+    cancelled: TERMINATED,
 };
 
 export function ProjectAwardSteps({ project, stepNo }: { project: Project; stepNo: number }) {
@@ -33,7 +38,7 @@ export function ProjectAwardSteps({ project, stepNo }: { project: Project; stepN
                 stepNo={stepNo}
                 title="定标"
                 status={awardStatus}
-                isInitiallyOpen={awardStatus !== NOT_STARTED && awardStatus !== DONE}
+                isInitiallyOpen={![NOT_STARTED, DONE, TERMINATED].includes(awardStatus)}
             >
                 <AwardStep project={project} />
             </StepSection>
@@ -41,7 +46,7 @@ export function ProjectAwardSteps({ project, stepNo }: { project: Project; stepN
                 stepNo={stepNo + 1}
                 title="合同"
                 status={contractStatus}
-                isInitiallyOpen={contractStatus !== NOT_STARTED}
+                isInitiallyOpen={contractStatus !== NOT_STARTED && Boolean(project.openedAt)}
             >
                 <ContractStep project={project} />
             </StepSection>

@@ -8,7 +8,7 @@ import { LotList } from "./LotList";
 
 function Contracts({ project, view }: { project: Project; view: ProjectAward }) {
     const { pendingRequest } = view;
-    if (!view.award?.awardedAt) {
+    if (!view.lots.some(lot => lot.awardedAt)) {
         return <p className="text-muted-foreground">定标后，在这里打印中标通知书并登记合同。</p>;
     }
     const pendingReason = pendingRequest && "有撤销申请正在审批";
