@@ -1,3 +1,4 @@
+import { cn } from "@/lib/class-names";
 import type { RecordListProps } from "./column";
 import { RowActionMenu } from "./RowActionMenu";
 
@@ -19,7 +20,12 @@ export function RecordCards<Row>({ rows, columns, getRowId, getActions }: Record
                                 className="flex justify-between gap-4 has-[dd:empty]:hidden"
                             >
                                 <dt className="shrink-0 text-muted-foreground">{column.header}</dt>
-                                <dd className="min-w-0 text-right tabular-nums">
+                                <dd
+                                    className={cn(
+                                        "min-w-0 tabular-nums",
+                                        column.isNumeric && "text-right"
+                                    )}
+                                >
                                     {column.render(row)}
                                 </dd>
                             </div>
