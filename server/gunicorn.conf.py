@@ -22,5 +22,9 @@ control_socket_disable = True
 
 
 def when_ready(_server: object) -> None:
-    """Exempt the preloaded app's objects from garbage collection, which shortens its pauses."""
+    """Exempt the preloaded app's objects from garbage collection, and collect less often.
+
+    At the default threshold, a request that builds 100,000 objects scans them many times over.
+    """
     gc.freeze()
+    gc.set_threshold(20_000)

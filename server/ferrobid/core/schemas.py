@@ -2,12 +2,15 @@
 
 import re
 from collections.abc import Callable
-from datetime import date
+from datetime import date, datetime
 from decimal import Decimal
 from enum import StrEnum
+from functools import cached_property
 from typing import Any, ClassVar
 
 from marshmallow import EXCLUDE, Schema, fields, post_load, validate
+
+from ferrobid.core.serialization import Converters, create_serializer
 
 # What a schema without an `input_class` loads.
 Fields = dict[str, Any]
@@ -67,6 +70,16 @@ class OutputSchema(CamelCaseSchema):
         super().on_bind_field(field_name, field_obj)
         field_obj.required = True
 
+    @cached_property
+    def serialize_record(self) -> Callable[[Any], Fields]:
+        return create_serializer(self, CONVERTERS)
+
+    def dump(self, obj: Any, *, many: bool | None = None) -> Any:
+        """Serialize faster than marshmallow, and call no `pre_dump` or `post_dump` hook."""
+        if self.many if many is None else many:
+            return [self.serialize_record(record) for record in obj]
+        return self.serialize_record(obj)
+
 
 class ErrorSchema(CamelCaseSchema):
     code = fields.String(required=True)
@@ -99,6 +112,10 @@ class Id(fields.Integer):
         super().__init__(validate=validate.Range(1, MAX_ID, error="格式不正确"), **options)
 
 
+def format_decimal(value: Decimal | int) -> str:
+    return format(Decimal(value), "f")
+
+
 class DecimalString(fields.Field[Decimal]):
     """A decimal as a JSON string. Input with too many digits is refused, never rounded."""
 
@@ -114,7 +131,7 @@ class DecimalString(fields.Field[Decimal]):
         self.upper_bound = 10**integer_digits
 
     def _serialize(self, value: Decimal | None, attr: str | None, obj: Any, **options: Any) -> Any:
-        return None if value is None else format(Decimal(value), "f")
+        return None if value is None else format_decimal(value)
 
     def _deserialize(self, value: Any, attr: str | None, data: Any, **options: Any) -> Decimal:
         if not isinstance(value, str) or not DECIMAL_PATTERN.fullmatch(value):
@@ -133,6 +150,15 @@ class Choice(fields.Enum[Any]):
     def __init__(self, enum_class: type[StrEnum], **options: Any) -> None:
         super().__init__(enum_class, by_value=fields.String, **options)
 
+
+CONVERTERS: Converters = {
+    fields.Boolean: bool,
+    fields.Integer: int,
+    fields.String: str,
+    fields.AwareDateTime: datetime.isoformat,
+    DecimalString: format_decimal,
+    Choice: str,
+}
 
 POSITIVE = validate.Range(min=0, min_inclusive=False, error="必须大于零")
 NOT_NEGATIVE = validate.Range(min=0, error="不能小于零")

@@ -12,6 +12,7 @@ from flask_login import LoginManager, UserMixin, current_user, login_user, logou
 
 from ferrobid.core.clock import get_now
 from ferrobid.core.database import add_record, db
+from ferrobid.core.engine import allow_plan_reuse
 from ferrobid.core.errors import UnauthenticatedError
 from ferrobid.core.http import get_client_address
 from ferrobid.core.permissions import Permission
@@ -20,8 +21,8 @@ from ferrobid.modules.accounts.models import User, UserSession
 SESSION_LIFETIME = timedelta(hours=12)
 REMEMBERED_SESSION_LIFETIME = timedelta(days=30)
 
-SESSION_BY_TOKEN_HASH = sa.select(UserSession).where(
-    UserSession.token_hash == sa.bindparam("token_hash")
+SESSION_BY_TOKEN_HASH = allow_plan_reuse(
+    sa.select(UserSession).where(UserSession.token_hash == sa.bindparam("token_hash"))
 )
 
 

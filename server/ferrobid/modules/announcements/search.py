@@ -6,6 +6,7 @@ import sqlalchemy as sa
 
 from ferrobid.core.clock import get_day_end, get_day_start, get_now
 from ferrobid.core.database import create_enum_type, db
+from ferrobid.core.engine import allow_plan_reuse
 from ferrobid.core.pagination import (
     Page,
     add_page_placeholders,
@@ -55,8 +56,8 @@ SUMMARY_STATEMENT = sa.select(
     ).label("status"),
 ).order_by(Project.published_at.desc(), Project.id.desc())
 # Every visit to the portal reads the unfiltered list, so its statements are built once.
-UNFILTERED_COUNT = sa.select(sa.func.count()).where(IS_ANNOUNCED)
-UNFILTERED_PAGE = add_page_placeholders(SUMMARY_STATEMENT.where(IS_ANNOUNCED))
+UNFILTERED_COUNT = allow_plan_reuse(sa.select(sa.func.count()).where(IS_ANNOUNCED))
+UNFILTERED_PAGE = allow_plan_reuse(add_page_placeholders(SUMMARY_STATEMENT.where(IS_ANNOUNCED)))
 
 
 def match_status(status: AnnouncementStatus) -> sa.ColumnElement[bool]:
@@ -98,5 +99,5 @@ def paginate_announcements(query: Fields) -> Page:
         return search_announcements(query)
     if conditions := list_conditions(query):
         return paginate(SUMMARY_STATEMENT.where(IS_ANNOUNCED, *conditions), query)
-    records = db.session.execute(UNFILTERED_PAGE, build_page_parameters(query)).mappings()
+    records = db.session.execute(UNFILTERED_PAGE, build_page_parameters(query))
     return Page(list(records), db.session.execute(UNFILTERED_COUNT).scalar_one())

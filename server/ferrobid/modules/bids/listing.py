@@ -7,6 +7,7 @@ from sqlalchemy.orm import joinedload, load_only
 
 from ferrobid.core.clock import get_now
 from ferrobid.core.database import db
+from ferrobid.core.engine import allow_plan_reuse
 from ferrobid.core.pagination import Page, add_page_placeholders, build_page_parameters, paginate
 from ferrobid.core.schemas import Fields
 from ferrobid.core.search import contain_words, match_search_text
@@ -50,7 +51,7 @@ LISTED_PROJECT_COLUMNS = (
 )
 
 # Suppliers reload this list most often near a deadline, so its statements are built once.
-OWN_BIDS = (
+OWN_BIDS = allow_plan_reuse(
     sa.select(Bid)
     .join(Bid.supplier)
     .join(Bid.project)

@@ -4,6 +4,7 @@ import sqlalchemy as sa
 from sqlalchemy.orm import contains_eager, joinedload
 
 from ferrobid.core.database import db
+from ferrobid.core.engine import allow_plan_reuse
 from ferrobid.core.errors import NotFoundError
 from ferrobid.modules.accounts.models import User
 from ferrobid.modules.bids.models import Bid
@@ -14,7 +15,7 @@ from ferrobid.modules.suppliers.models import Supplier
 WITH_CURRENT_QUOTES = (joinedload(Bid.first_quote), joinedload(Bid.second_quote))
 
 IS_OWN_BID = sa.and_(Bid.id == sa.bindparam("bid_id"), Supplier.user_id == sa.bindparam("user_id"))
-OWN_BID = (
+OWN_BID = allow_plan_reuse(
     sa.select(Bid)
     .join(Bid.supplier)
     .where(IS_OWN_BID)
@@ -26,7 +27,7 @@ OWN_BID = (
 LOCKED_OWN_BID = OWN_BID.with_for_update(of=Bid, key_share=True).execution_options(
     populate_existing=True
 )
-SHARE_PROJECT_OF_OWN_BID = (
+SHARE_PROJECT_OF_OWN_BID = allow_plan_reuse(
     sa.select(Project.id)
     .join(Bid, Bid.project_id == Project.id)
     .join(Bid.supplier)

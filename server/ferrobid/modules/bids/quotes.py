@@ -9,6 +9,7 @@ import sqlalchemy as sa
 
 from ferrobid.core.clock import get_now
 from ferrobid.core.database import db
+from ferrobid.core.engine import allow_plan_reuse
 from ferrobid.core.errors import ConflictError, InvalidInputError
 from ferrobid.core.http import get_client_address
 from ferrobid.modules.accounts.models import User
@@ -26,22 +27,24 @@ from ferrobid.modules.reference_data.service import is_active_dictionary_key
 ROUND_NAMES = {1: "一次报价", 2: "二次报价"}
 
 # The quotes that a submission depends on: a retried one, and the latest version of its round.
-RETRIED_OR_LATEST_QUOTES = sa.select(Quote).where(
-    Quote.id.in_(
-        sa.union_all(
-            sa.select(Quote.id).where(
-                Quote.bid_id == sa.bindparam("bid_id"),
-                Quote.idempotency_key == sa.bindparam("idempotency_key"),
-            ),
-            sa.select(Quote.id)
-            .where(Quote.bid_id == sa.bindparam("bid_id"))
-            .where(Quote.round_no == sa.bindparam("round_no"))
-            .order_by(Quote.version.desc())
-            .limit(1),
+RETRIED_OR_LATEST_QUOTES = allow_plan_reuse(
+    sa.select(Quote).where(
+        Quote.id.in_(
+            sa.union_all(
+                sa.select(Quote.id).where(
+                    Quote.bid_id == sa.bindparam("bid_id"),
+                    Quote.idempotency_key == sa.bindparam("idempotency_key"),
+                ),
+                sa.select(Quote.id)
+                .where(Quote.bid_id == sa.bindparam("bid_id"))
+                .where(Quote.round_no == sa.bindparam("round_no"))
+                .order_by(Quote.version.desc())
+                .limit(1),
+            )
         )
     )
 )
-DELETE_DRAFT = (
+DELETE_DRAFT = allow_plan_reuse(
     sa.delete(QuoteDraft)
     .where(
         QuoteDraft.bid_id == sa.bindparam("draft_bid_id"),

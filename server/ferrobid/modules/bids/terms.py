@@ -5,6 +5,7 @@ from dataclasses import fields
 import sqlalchemy as sa
 
 from ferrobid.core.database import db
+from ferrobid.core.engine import allow_plan_reuse
 from ferrobid.modules.bids.bulk_pricing import BulkTerms, QualityRule
 from ferrobid.modules.bids.quote_rules import ItemTerms, QuoteTerms
 from ferrobid.modules.projects.models import Project, ProjectItem
@@ -12,9 +13,11 @@ from ferrobid.modules.purchasing.enums import EvaluationMethod
 
 COMPLETE_QUOTE_METHODS = (EvaluationMethod.LOWEST_TOTAL, EvaluationMethod.WEIGHTED_SCORE)
 
-ITEM_TERMS = sa.select(
-    ProjectItem.id, ProjectItem.line_no, ProjectItem.quantity, ProjectItem.ceiling_price
-).where(ProjectItem.project_id == sa.bindparam("project_id"))
+ITEM_TERMS = allow_plan_reuse(
+    sa.select(
+        ProjectItem.id, ProjectItem.line_no, ProjectItem.quantity, ProjectItem.ceiling_price
+    ).where(ProjectItem.project_id == sa.bindparam("project_id"))
+)
 
 
 def build_bulk_terms(project: Project) -> BulkTerms:

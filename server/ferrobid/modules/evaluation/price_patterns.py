@@ -6,6 +6,7 @@ from collections.abc import Iterator, Mapping, Sequence
 from dataclasses import dataclass
 from decimal import Decimal
 from enum import StrEnum, auto
+from itertools import compress
 
 from ferrobid.core.money import FEN
 
@@ -35,11 +36,14 @@ class PricePattern:
     # The second bid's price minus, or divided by, the first bid's.
     value: Decimal
 
-    def matches(self, first_price: Decimal, second_price: Decimal) -> bool:
-        if self.kind is PatternKind.CONSTANT_RATIO:
-            error = abs(second_price - first_price * self.value)
-            return error <= FEN and error <= second_price * MAX_RELATIVE_ERROR
-        return second_price - first_price == self.value
+    def match_pairs(self, pairs: PricePairs) -> list[bool]:
+        value = self.value
+        if self.kind is not PatternKind.CONSTANT_RATIO:
+            return [second - first == value for first, second in pairs]
+        return [
+            (error := abs(second - first * value)) <= FEN and error <= second * MAX_RELATIVE_ERROR
+            for first, second in pairs
+        ]
 
 
 @dataclass(frozen=True)
@@ -72,11 +76,10 @@ def find_price_pattern(first: Prices, second: Prices) -> tuple[PricePattern, lis
     sample_ids = item_ids[:: max(1, len(item_ids) // SAMPLE_LINE_COUNT)]
     sample = [(first[item_id], second[item_id]) for item_id in sample_ids]
     for pattern in estimate_patterns(sample):
-        if sum(pattern.matches(*pair) for pair in sample) < MIN_PATTERN_LINE_COUNT:
+        if sum(pattern.match_pairs(sample)) < MIN_PATTERN_LINE_COUNT:
             continue
-        matching_ids = [
-            item_id for item_id in item_ids if pattern.matches(first[item_id], second[item_id])
-        ]
+        pairs = [(first[item_id], second[item_id]) for item_id in item_ids]
+        matching_ids = list(compress(item_ids, pattern.match_pairs(pairs)))
         if len(matching_ids) >= len(item_ids) * MIN_PATTERN_SHARE:
             return pattern, matching_ids
     return None

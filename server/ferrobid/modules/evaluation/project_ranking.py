@@ -1,7 +1,8 @@
 """Ranks a project from its opened quotes. Nothing is stored, so a ranking is never stale."""
 
 from collections.abc import Collection
-from typing import Any
+from decimal import Decimal
+from typing import NamedTuple
 
 import sqlalchemy as sa
 
@@ -22,6 +23,17 @@ from ferrobid.modules.evaluation.scores import PriceScoreRule
 from ferrobid.modules.projects.enums import PriceScoreMethod
 from ferrobid.modules.projects.models import Project, ProjectItem
 from ferrobid.modules.purchasing.enums import EvaluationMethod
+
+
+class LinePrices(NamedTuple):
+    """The columns of an `OpenedLine` that rank it. A result row is far slower to read by name."""
+
+    item_id: int
+    unit_price: Decimal
+    evaluated_price: Decimal | None
+    freight_price: Decimal | None
+    offered_quantity: int | None
+    min_lot_quantity: int | None
 
 
 def build_price_score_rule(project: Project) -> PriceScoreRule | None:
@@ -49,7 +61,7 @@ def build_ranking_rules(project: Project) -> RankingRules:
     )
 
 
-def build_offer(quote: OpenedQuote, line: OpenedLine | sa.Row[*tuple[Any, ...]]) -> Offer:
+def build_offer(quote: OpenedQuote, line: OpenedLine | LinePrices) -> Offer:
     net_price = calculate_net_price(line.unit_price, quote.tax_rate)
     return Offer(
         bid_id=quote.bid_id,
@@ -67,20 +79,13 @@ def build_offer(quote: OpenedQuote, line: OpenedLine | sa.Row[*tuple[Any, ...]])
 def load_offers(opened_bid: OpenedBid, item_id: int | None = None) -> list[Offer]:
     """Load the lines of the final quote that are not disqualified, or only that of `item_id`."""
     quote = opened_bid.final_quote
-    statement = sa.select(
-        OpenedLine.item_id,
-        OpenedLine.unit_price,
-        OpenedLine.evaluated_price,
-        OpenedLine.freight_price,
-        OpenedLine.offered_quantity,
-        OpenedLine.min_lot_quantity,
-    ).where(
+    statement = sa.select(*(getattr(OpenedLine, name) for name in LinePrices._fields)).where(
         OpenedLine.opened_quote_id == quote.id,
         OpenedLine.item_id.not_in(opened_bid.disqualifications.keys() - {None}),
     )
     if item_id is not None:
         statement = statement.where(OpenedLine.item_id == item_id)
-    return [build_offer(quote, row) for row in db.session.execute(statement).all()]
+    return [build_offer(quote, LinePrices(*row)) for row in db.session.execute(statement).all()]
 
 
 def rank_project(project: Project, excluded_bid_ids: Collection[int] = ()) -> Ranking:

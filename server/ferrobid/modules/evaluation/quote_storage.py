@@ -26,12 +26,12 @@ COPY_LINES = """
 BULK_COLUMN_COUNT = 6
 
 
-def calculate_net_total(content: QuoteContent, terms: BulkTerms) -> Decimal:
+def calculate_net_total(content: QuoteContent, gross_total: Decimal, terms: BulkTerms) -> Decimal:
     """Freight has a tax rate of its own. The result is not rounded."""
     offers = [line.bulk for line in content.lines.values() if line.bulk]
     freight_total = sum((offer.freight * offer.offered_quantity for offer in offers), ZERO)
     net_freight_total = calculate_net_price(freight_total, terms.freight_tax_rate)
-    goods_total = content.gross_total - freight_total
+    goods_total = gross_total - freight_total
     return calculate_net_price(goods_total, content.tax_rate) + net_freight_total
 
 
@@ -63,6 +63,7 @@ def open_quote(bid: Bid, quote: Quote, terms: BulkTerms, actor: User) -> dict[in
     """Verify and store `quote`, and return its tax-inclusive unit prices by item id."""
     content = unseal_quote(quote)
     db.session.expire(quote, ["ciphertext"])
+    gross_total = content.gross_total
     opened_quote = add_record(
         OpenedQuote(
             project_id=bid.project_id,
@@ -74,8 +75,8 @@ def open_quote(bid: Bid, quote: Quote, terms: BulkTerms, actor: User) -> dict[in
             digest=quote.digest,
             tax_rate=content.tax_rate,
             payment_terms=content.payment_terms,
-            gross_total=content.gross_total,
-            net_total=calculate_net_total(content, terms),
+            gross_total=gross_total,
+            net_total=calculate_net_total(content, gross_total, terms),
             line_count=len(content.lines),
             attachments=[asdict(file) | {"id": str(file.id)} for file in content.attachments],
         )

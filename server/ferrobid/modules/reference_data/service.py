@@ -6,6 +6,7 @@ import sqlalchemy as sa
 from sqlalchemy.dialects.postgresql import array
 
 from ferrobid.core.database import db
+from ferrobid.core.engine import allow_plan_reuse
 from ferrobid.modules.reference_data.dictionaries import BASE_CODE, COMPANY_CODE
 from ferrobid.modules.reference_data.models import (
     BASE_CODES,
@@ -21,8 +22,10 @@ from ferrobid.modules.reference_data.models import (
 ROOT_REGION_CODE = "00"
 DICTIONARY_CATALOGS: dict[str, type[CatalogEntry]] = {COMPANY_CODE: Company, BASE_CODE: Base}
 
-IS_ENTRY_ACTIVE = sa.select(DictionaryEntry.is_active).filter_by(
-    dictionary_code=sa.bindparam("dictionary_code"), key=sa.bindparam("key")
+IS_ENTRY_ACTIVE = allow_plan_reuse(
+    sa.select(DictionaryEntry.is_active).filter_by(
+        dictionary_code=sa.bindparam("dictionary_code"), key=sa.bindparam("key")
+    )
 )
 
 

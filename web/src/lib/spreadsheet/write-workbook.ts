@@ -1,4 +1,4 @@
-import { utils, write, type CellObject, type WorkSheet } from "xlsx";
+import { utils, write, type AOA2SheetOpts, type CellObject, type WorkSheet } from "xlsx";
 import { isNumericColumn, type ColumnRules, type SheetColumn } from "./columns";
 
 const TEXT_FORMAT = "@";
@@ -6,6 +6,8 @@ const MAX_EXACT_DIGIT_COUNT = 15;
 const COLUMN_WIDTH = { min: 10, max: 50 };
 /** A template's blank rows are formatted as text, so that typed codes keep every digit. */
 const TEMPLATE_ROW_COUNT = 500;
+/** A dense sheet is written in less than half the time. The typings omit the option. */
+const SHEET_OPTIONS: AOA2SheetOpts & { dense: boolean } = { dense: true };
 
 const TYPE_HINTS = {
     text: "文字",
@@ -30,10 +32,11 @@ function measureText(value: unknown): number {
 }
 
 function createSheet<Row>(columns: SheetColumn<Row>[], rows: Partial<Row>[]): WorkSheet {
-    const sheet = utils.aoa_to_sheet([
+    const cells = [
         columns.map(column => column.header),
         ...rows.map(row => columns.map(column => createCell(row[column.key], column))),
-    ]);
+    ];
+    const sheet = utils.aoa_to_sheet(cells, SHEET_OPTIONS);
     sheet["!cols"] = columns.map(({ key, header }) => {
         const width = rows.reduce(
             (widest, row) => Math.max(widest, measureText(row[key])),
