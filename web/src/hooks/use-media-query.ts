@@ -1,5 +1,7 @@
 import { useCallback, useSyncExternalStore } from "react";
 
+export const DESKTOP_WIDTH = 1182;
+
 export function useMediaQuery(query: string): boolean {
     const subscribe = useCallback(
         (onChange: () => void) => {
@@ -14,5 +16,5 @@ export function useMediaQuery(query: string): boolean {
 
 /** True below the `desktop` breakpoint. */
 export function useIsMobile(): boolean {
-    return useMediaQuery("(width < 1182px)");
+    return useMediaQuery(`(width < ${DESKTOP_WIDTH}px)`);
 }

@@ -26,6 +26,7 @@ const theme = themeQuartz.withParams({
     headerFontWeight: 600,
     headerHeight: 40,
     rowHeight: 42,
+    autoHeightMinBodyHeight: 42,
     cellHorizontalPadding: 12,
     wrapperBorderRadius: "var(--radius-lg)",
 });

@@ -13,18 +13,15 @@ export function RecordCards<Row>({ rows, columns, getRowId, getActions }: Record
                         <div className="min-w-0 font-medium">{titleColumn.render(row)}</div>
                         {getActions && <RowActionMenu actions={getActions(row)} />}
                     </div>
-                    <dl className="space-y-1.5 text-[0.8125rem]">
+                    <dl className="grid grid-cols-[auto_minmax(0,1fr)] gap-x-4 gap-y-1.5 text-[0.8125rem]">
                         {otherColumns.map(column => (
                             <div
                                 key={column.header}
-                                className="flex justify-between gap-4 has-[dd:empty]:hidden"
+                                className="col-span-full grid grid-cols-subgrid has-[dd:empty]:hidden"
                             >
-                                <dt className="shrink-0 text-muted-foreground">{column.header}</dt>
+                                <dt className="text-muted-foreground">{column.header}</dt>
                                 <dd
-                                    className={cn(
-                                        "min-w-0 tabular-nums",
-                                        column.isNumeric && "text-right"
-                                    )}
+                                    className={cn("tabular-nums", column.isNumeric && "text-right")}
                                 >
                                     {column.render(row)}
                                 </dd>

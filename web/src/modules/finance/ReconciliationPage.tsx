@@ -1,5 +1,6 @@
 import Big from "big.js";
 import type { Column } from "@/components/data-grid/column";
+import { ResponsiveTable } from "@/components/data-grid/ResponsiveTable";
 import { Detail, DetailList } from "@/components/page/DetailList";
 import { PageCard } from "@/components/page/PageCard";
 import { QueryView } from "@/components/page/QueryView";
@@ -14,7 +15,6 @@ import { createOptions } from "@/lib/options";
 import { getServerNow } from "@/lib/server-time";
 import type { SheetColumn } from "@/lib/spreadsheet/columns";
 import { createAmountColumn } from "@/modules/payments/columns";
-import { ResponsiveTable } from "@/modules/payments/components/ResponsiveTable";
 import { api, type Schemas } from "@/services/api/client";
 import { CHECKED_ITEM_LABELS, type Reconciliation } from "./labels";
 
@@ -83,7 +83,6 @@ function CompanyReconciliation(props: { reconciliation: Reconciliation; isFirst:
                 label={`${name}对账明细`}
                 rows={reconciliation.lines}
                 columns={LINE_COLUMNS}
-                getRowId={line => line.item}
             />
             <DetailList>
                 {SIDE_FIGURES.map(({ value, label }) => (

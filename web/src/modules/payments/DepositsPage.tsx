@@ -1,6 +1,7 @@
 import { Landmark } from "lucide-react";
 import { useSearchParams } from "react-router-dom";
 import type { Column } from "@/components/data-grid/column";
+import { ResponsiveTable } from "@/components/data-grid/ResponsiveTable";
 import { PageCard } from "@/components/page/PageCard";
 import { QueryView } from "@/components/page/QueryView";
 import { Button } from "@/components/ui/button";
@@ -12,7 +13,6 @@ import { BALANCE_COLUMNS, COMPANY_COLUMN } from "./columns";
 import { OwnInvoiceList, OwnLedgerList, OwnRefundList } from "./components/own-lists";
 import { AccountNumber, TRANSFER_INSTRUCTIONS } from "./components/PayeeAccount";
 import { RefundRequestDialog } from "./components/RefundRequestDialog";
-import { ResponsiveTable } from "./components/ResponsiveTable";
 import type { DepositAccount } from "./labels";
 
 type AccountRow = DepositAccount & Schemas["OwnAccount"];
@@ -51,7 +51,7 @@ function TopUpDialog({ payees }: { payees: Schemas["PayeeAccount"][] }) {
                 label="收款账户"
                 rows={payees}
                 columns={PAYEE_COLUMNS}
-                getRowId={payee => payee.companyCode}
+                isWide
                 emptyTitle="暂未公布收款账户，请联系项目招标员"
             />
         </Dialog>
@@ -75,7 +75,7 @@ export default function DepositsPage() {
                             label="账户余额"
                             rows={accounts.map(row => ({ ...row, ...row.account }))}
                             columns={ACCOUNT_COLUMNS}
-                            getRowId={row => row.id}
+                            isWide
                             emptyTitle="首次转账或扫码缴费后自动开户"
                         />
                     )}

@@ -1,6 +1,6 @@
 import type { ReactNode } from "react";
 import type { Column } from "@/components/data-grid/column";
-import { Table } from "@/components/data-grid/Table";
+import { ResponsiveTable } from "@/components/data-grid/ResponsiveTable";
 import { QueryView } from "@/components/page/QueryView";
 import { Badge } from "@/components/ui/badge";
 import { Pagination } from "@/components/ui/pagination";
@@ -55,6 +55,7 @@ function createColumns({ project, renderItemAction }: AwardLinesProps): Column<R
         { header: "序号", width: 56, render: ({ item }) => item.lineNo },
         {
             header: "物料",
+            isTitle: true,
             render: ({ item }) => (
                 <>
                     {item.materialName}
@@ -111,7 +112,7 @@ export function AwardLines(props: AwardLinesProps) {
                 const rows = buildRows(items, props.lots);
                 return (
                     <div className="space-y-3">
-                        <Table
+                        <ResponsiveTable
                             label="定标明细"
                             columns={createColumns(props)}
                             rows={rows.slice((pageNum - 1) * pageSize, pageNum * pageSize)}

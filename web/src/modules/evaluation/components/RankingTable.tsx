@@ -1,5 +1,5 @@
 import type { Column } from "@/components/data-grid/column";
-import { Table } from "@/components/data-grid/Table";
+import { ResponsiveTable } from "@/components/data-grid/ResponsiveTable";
 import { QueryView } from "@/components/page/QueryView";
 import { Alert } from "@/components/ui/alert";
 import { Badge } from "@/components/ui/badge";
@@ -67,6 +67,7 @@ function listColumns({ terms, bids }: Comparison, ranking: Ranking): Column<Rank
         { header: "排名", width: 56, render: bid => bid.rank },
         {
             header: "供应商",
+            isTitle: true,
             render: ({ bidId }) => (
                 <>
                     {openedBids.get(bidId)?.supplierName}{" "}
@@ -101,7 +102,7 @@ function RankingView({ comparison, ranking }: { comparison: Comparison; ranking:
             {!ranking.isScoringComplete && (
                 <Alert tone="warning">评标委员会尚未完成评审，以下只是按价格排出的暂定名次。</Alert>
             )}
-            <Table
+            <ResponsiveTable
                 label="排名"
                 rows={ranking.bids}
                 columns={listColumns(comparison, ranking)}

@@ -1,10 +1,10 @@
 import type { Column } from "@/components/data-grid/column";
+import { ResponsiveTable } from "@/components/data-grid/ResponsiveTable";
 import { Detail, DetailList } from "@/components/page/DetailList";
 import { Badge, StatusBadge } from "@/components/ui/badge";
 import { formatDateTime } from "@/lib/dates";
 import { COMPANY_COLUMN, createAmountColumn, createTimeColumn } from "@/modules/payments/columns";
 import { CompanyName } from "@/modules/payments/components/cells";
-import { ResponsiveTable } from "@/modules/payments/components/ResponsiveTable";
 import { formatAmount, sumAmounts } from "@/lib/money";
 import { api, type Schemas } from "@/services/api/client";
 import { DEPOSIT_STATUS_STYLES, type DepositHold, type DepositStatus } from "../labels";
@@ -56,7 +56,7 @@ export function BidDeposit({ deposit }: { deposit: Deposit }) {
                 label="保证金明细"
                 rows={deposit.holds}
                 columns={[{ ...COMPANY_COLUMN, header: "付款账户" }, ...HOLD_COLUMNS]}
-                getRowId={hold => hold.id}
+
                 emptyTitle="该投标没有缴纳保证金"
             />
         </>

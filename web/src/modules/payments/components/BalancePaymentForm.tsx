@@ -2,6 +2,7 @@ import type Big from "big.js";
 import { useState } from "react";
 import { useWatch } from "react-hook-form";
 import type { Column } from "@/components/data-grid/column";
+import { ResponsiveTable } from "@/components/data-grid/ResponsiveTable";
 import { TextField } from "@/components/form/fields";
 import { Form, FormFooter, SubmitButton } from "@/components/form/Form";
 import { useZodForm } from "@/components/form/use-zod-form";
@@ -14,7 +15,6 @@ import { createAllocationSchema, suggestAmounts, sumEnteredAmounts } from "../am
 import { COMPANY_COLUMN, createAmountColumn } from "../columns";
 import { CHARGE_NAMES, type DepositAccount } from "../labels";
 import type { PaymentProps } from "./QrPayment";
-import { ResponsiveTable } from "./ResponsiveTable";
 
 const CONSEQUENCES = {
     fee: "标书费缴纳后不退，项目流标或取消的除外。",
@@ -99,7 +99,7 @@ export function BalancePaymentForm(props: BalancePaymentFormProps) {
                 label="保证金账户"
                 rows={accounts}
                 columns={columns}
-                getRowId={account => account.id}
+                isWide
                 emptyTitle="暂无可用于支付的账户"
             />
             <FormFooter>

@@ -1,13 +1,11 @@
 import { Link } from "react-router-dom";
 import { addQuery, paths } from "@/app/routes/paths";
 import type { Column } from "@/components/data-grid/column";
-import { RecordCards } from "@/components/data-grid/RecordCards";
-import { Table } from "@/components/data-grid/Table";
+import { ResponsiveTable } from "@/components/data-grid/ResponsiveTable";
 import { QueryView } from "@/components/page/QueryView";
 import { Alert } from "@/components/ui/alert";
 import { Badge, StatusBadge, type StatusStyle } from "@/components/ui/badge";
 import { selectProject, type Project } from "@/hooks/api/projects";
-import { useIsMobile } from "@/hooks/use-media-query";
 import { EMPTY_VALUE, formatDateTime } from "@/lib/dates";
 import { NO_QUOTE_REASON_LABELS } from "@/lib/procurement-labels";
 import { api, type Schemas } from "@/services/api/client";
@@ -83,14 +81,17 @@ function createColumns(project: Project): Column<Bidder>[] {
 }
 
 function BidderRows({ project, bidders }: { project: Project; bidders: Bidder[] }) {
-    const isMobile = useIsMobile();
     const statisticsColumns = useStatisticsColumns(bidders, bidder => bidder.supplierId);
     const columns = [...createColumns(project), ...statisticsColumns];
-    if (isMobile && bidders.length > 0) {
-        const getRowId = (bidder: Bidder) => bidder.supplierId ?? bidder.supplierName;
-        return <RecordCards rows={bidders} columns={columns} getRowId={getRowId} />;
-    }
-    return <Table label="投标人" rows={bidders} columns={columns} emptyTitle="尚无供应商报名" />;
+    return (
+        <ResponsiveTable
+            isWide
+            label="投标人"
+            rows={bidders}
+            columns={columns}
+            emptyTitle="尚无供应商报名"
+        />
+    );
 }
 
 export function BidderTable({ project }: { project: Project }) {

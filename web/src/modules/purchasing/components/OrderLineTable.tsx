@@ -1,5 +1,5 @@
 import type { Column } from "@/components/data-grid/column";
-import { Table } from "@/components/data-grid/Table";
+import { ResponsiveTable } from "@/components/data-grid/ResponsiveTable";
 import { Pagination } from "@/components/ui/pagination";
 import { useLocalListParams } from "@/hooks/use-list-params";
 import type { Line } from "../labels";
@@ -22,7 +22,7 @@ export function OrderLineTable({
     const columns = [...useLineColumns(pageLines), LINE_NO_COLUMN];
     return (
         <div className="space-y-3 [&_table]:min-w-3xl">
-            <Table
+            <ResponsiveTable
                 label="请购明细"
                 rows={pageLines}
                 columns={lastColumn ? [...columns, lastColumn] : columns}

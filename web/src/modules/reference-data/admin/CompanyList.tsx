@@ -1,6 +1,6 @@
 import * as z from "zod";
 import type { Column } from "@/components/data-grid/column";
-import { Table } from "@/components/data-grid/Table";
+import { ResponsiveTable } from "@/components/data-grid/ResponsiveTable";
 import { SelectField, TextField } from "@/components/form/fields";
 import { FormDialog } from "@/components/form/FormDialog";
 import { QueryView } from "@/components/page/QueryView";
@@ -76,7 +76,7 @@ export function CompanyList() {
     const { getBaseName } = useOrganization();
     const columns: Column<Company>[] = [
         { header: "编码", width: 80, render: company => company.code },
-        { header: "名称", render: company => company.name },
+        { header: "名称", isTitle: true, render: company => company.name },
         { header: "所属基地", render: company => getBaseName(company.baseCode) },
         { header: "收款开户行", render: company => company.payeeBankName },
         { header: "收款账号", render: company => company.payeeAccountNo },
@@ -87,7 +87,9 @@ export function CompanyList() {
         <div className="space-y-3">
             <CompanyDialog />
             <QueryView query={api.useQuery("get", "/api/companies")}>
-                {companies => <Table label="业务公司" rows={companies} columns={columns} />}
+                {companies => (
+                    <ResponsiveTable label="业务公司" rows={companies} columns={columns} />
+                )}
             </QueryView>
         </div>
     );

@@ -1,6 +1,6 @@
 import * as z from "zod";
 import type { Column } from "@/components/data-grid/column";
-import { Table } from "@/components/data-grid/Table";
+import { ResponsiveTable } from "@/components/data-grid/ResponsiveTable";
 import { TextField } from "@/components/form/fields";
 import { FormDialog } from "@/components/form/FormDialog";
 import { QueryView } from "@/components/page/QueryView";
@@ -108,7 +108,9 @@ function DictionaryEntries({ dictionaries }: { dictionaries: Dictionary[] }) {
                 )}
             </div>
             <QueryView query={query}>
-                {entries => <Table label={dictionary.name} rows={entries} columns={columns} />}
+                {entries => (
+                    <ResponsiveTable label={dictionary.name} rows={entries} columns={columns} />
+                )}
             </QueryView>
         </div>
     );

@@ -1,5 +1,5 @@
 import type { Column } from "@/components/data-grid/column";
-import { Table } from "@/components/data-grid/Table";
+import { ResponsiveTable } from "@/components/data-grid/ResponsiveTable";
 import { QueryView } from "@/components/page/QueryView";
 import { Section } from "@/components/page/Section";
 import { ActionButton } from "@/components/ui/action-button";
@@ -96,7 +96,7 @@ export function CommitteeView({ project, committee, canManage }: CommitteeViewPr
                 {!committee.isComplete && (
                     <Progress label="评审进度" percent={(100 * submittedCount) / servingCount} />
                 )}
-                <Table
+                <ResponsiveTable
                     label="评标委员会成员"
                     rows={members}
                     columns={canManage ? [...COLUMNS, actionColumn] : COLUMNS}

@@ -1,5 +1,5 @@
 import type { Column } from "@/components/data-grid/column";
-import { Table } from "@/components/data-grid/Table";
+import { ResponsiveTable } from "@/components/data-grid/ResponsiveTable";
 import { Section } from "@/components/page/Section";
 import { Badge } from "@/components/ui/badge";
 import type { ComparisonCell, ComparisonRow } from "@/hooks/api/evaluation";
@@ -35,6 +35,7 @@ export function BulkItemTable({ row, comparison, lastPrices, onSelect }: BulkIte
         { header: "排名", width: 56, render: cell => cell.rank ?? EMPTY_VALUE },
         {
             header: "供应商",
+            isTitle: true,
             render: cell => (
                 <>
                     {getSupplierName(comparison, cell.offer.bidId)}{" "}
@@ -124,7 +125,7 @@ export function BulkItemTable({ row, comparison, lastPrices, onSelect }: BulkIte
             title={`${item.lineNo}. ${item.materialName}`}
             description={facts.filter(Boolean).join(" · ")}
         >
-            <Table
+            <ResponsiveTable
                 label={`${item.materialName}比价`}
                 rows={row.cells}
                 columns={columns}

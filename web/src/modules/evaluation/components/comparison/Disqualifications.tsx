@@ -1,5 +1,5 @@
 import type { Column } from "@/components/data-grid/column";
-import { Table } from "@/components/data-grid/Table";
+import { ResponsiveTable } from "@/components/data-grid/ResponsiveTable";
 import { ReasonDialog } from "@/components/form/ReasonDialog";
 import { Button } from "@/components/ui/button";
 import type { OpenedBid } from "@/hooks/api/evaluation";
@@ -90,5 +90,5 @@ export function DisqualificationTable({ projectId, rows, canManage }: Disqualifi
         render: row => <ReinstateButton projectId={projectId} row={row} />,
     };
     const columns = canManage ? [...COLUMNS, actionColumn] : COLUMNS;
-    return <Table label="否决记录" rows={rows} columns={columns} />;
+    return <ResponsiveTable label="否决记录" rows={rows} columns={columns} />;
 }

@@ -1,5 +1,5 @@
 import type { Column } from "@/components/data-grid/column";
-import { Table } from "@/components/data-grid/Table";
+import { ResponsiveTable } from "@/components/data-grid/ResponsiveTable";
 import { Section } from "@/components/page/Section";
 import type { OpeningState } from "@/hooks/api/evaluation";
 import type { Project } from "@/hooks/api/projects";
@@ -33,7 +33,7 @@ export function OpeningRecord<Entry extends Schemas["OpeningEntry"]>({
             header: "报价摘要（SHA-256）",
             width: 260,
             render: entry => (
-                <div className="not-print:min-w-56">
+                <div className="md:not-print:min-w-56">
                     <Digest value={entry.digest} />
                 </div>
             ),
@@ -44,7 +44,7 @@ export function OpeningRecord<Entry extends Schemas["OpeningEntry"]>({
         const rows = entries.filter(entry => entry.roundNo === roundNo);
         return (
             <Section key={roundNo} title={title} description={describeRound?.(rows[0])}>
-                <Table label={title} rows={rows} columns={columns} />
+                <ResponsiveTable label={title} rows={rows} columns={columns} />
             </Section>
         );
     });
