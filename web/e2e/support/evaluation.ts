@@ -3,7 +3,7 @@ import { addQuery, paths } from "../../src/app/routes/paths";
 import { endCurrentRound, signInAs } from "./dev-console";
 
 /** The names of the seeded accounts expert1 to expert7. */
-export const EXPERT_NAMES = ["周柏年", "吴承泽", "郑雅文", "冯克俭", "褚文澜", "卫东来", "蒋若愚"];
+const EXPERT_NAMES = ["周柏年", "吴承泽", "郑雅文", "冯克俭", "褚文澜", "卫东来", "蒋若愚"];
 
 async function confirmDialog(page: Page, buttonName: string) {
     const button = page.getByRole("button", { name: buttonName });

@@ -1,12 +1,12 @@
 import { expect, type Page } from "@playwright/test";
 import { callApi } from "./api";
 import { joinProjectByApi } from "./bids";
-import { signInAs } from "./dev-console";
+import { postToConsole, signInAs } from "./dev-console";
 import { createPublishedProject } from "./projects";
 
 type ChargeKind = "fee" | "deposit";
 
-export const CHARGE_NAMES = { fee: "标书费", deposit: "保证金" };
+const CHARGE_NAMES = { fee: "标书费", deposit: "保证金" };
 
 /** Acts as the payer or the bank at the fake gateway. */
 export async function answerAtGateway(
@@ -14,9 +14,7 @@ export async function answerAtGateway(
     paymentNo: string,
     action: "pay" | "refuse" | "delay"
 ) {
-    const path = `/dev/payments/${paymentNo}/${action}`;
-    const response = await page.request.post(path, { maxRedirects: 0 });
-    expect(response.status()).toBe(303);
+    await postToConsole(page, `/dev/payments/${paymentNo}/${action}`);
 }
 
 /** Pays what the signed-in supplier's bid owes, without the screens. */

@@ -8,7 +8,7 @@ type Project = Schemas["Project"];
 
 const DAY_MS = 24 * 60 * 60 * 1000;
 
-export const BEARING_ITEMS: Schemas["ProjectItemInput"][] = [
+const BEARING_ITEMS: Schemas["ProjectItemInput"][] = [
     { materialNo: "000123", materialName: "深沟球轴承", unit: "套", quantity: 10 },
     { materialNo: "000124", materialName: "调心滚子轴承", unit: "套", quantity: 4 },
     { materialNo: "000125", materialName: "骨架油封", unit: "件", quantity: 100 },

@@ -39,14 +39,14 @@ export async function draftOrder(page: Page, { title, method = "邀请招标" }:
     return Number(page.url().split("/").at(-1));
 }
 
-export async function submitOrder(page: Page) {
+async function submitOrder(page: Page) {
     await page.getByRole("button", { name: "提交审批" }).click();
     await page.getByRole("dialog").getByLabel("送审说明").fill("一季度备件计划，库存已低于下限。");
     await page.getByRole("button", { name: "确认提交" }).click();
     await expect(page.getByRole("heading", { level: 1 })).toContainText("待审批");
 }
 
-export async function approveOrder(page: Page, title: string) {
+async function approveOrder(page: Page, title: string) {
     await signInAs(page, "approver");
     await page.goto(`/approvals?status=pending&kind=purchase_order&keyword=${title}`);
     await page.getByRole("link", { name: title }).click();

@@ -10,7 +10,7 @@ const TONE_STYLES = {
     danger: "bg-destructive/10 text-destructive",
 };
 
-export type Tone = keyof typeof TONE_STYLES;
+type Tone = keyof typeof TONE_STYLES;
 
 export interface StatusStyle {
     label: string;

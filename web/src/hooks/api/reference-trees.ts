@@ -41,11 +41,3 @@ export function useRegionLevels(codes: string[]) {
         ),
     });
 }
-
-export function useRegionName(codes: string[]): string {
-    const levels = useRegionLevels(codes.slice(0, -1));
-    return codes
-        .map((code, index) => levels[index].data?.find(region => region.code === code)?.name)
-        .join(" ")
-        .trim();
-}

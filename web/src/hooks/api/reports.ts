@@ -3,7 +3,6 @@ import type { DateRange } from "@/lib/date-range";
 import { api, type Schemas } from "@/services/api/client";
 
 export type AwardedPrice = Schemas["AwardedPrice"];
-export type SupplierStatistics = Schemas["SupplierStatistics"];
 
 /** The last awarded price by material number, optionally as of the instant `before`. */
 export function useLastAwardedPrices(materialNos: string[], before?: string | null) {

@@ -15,6 +15,7 @@ import { selectProject, type Project, type ProjectItem } from "@/hooks/api/proje
 import { formatAmount } from "@/lib/money";
 import { showError } from "@/lib/toasts";
 import { requiredText } from "@/lib/validation";
+import { isWholeAward } from "@/modules/evaluation/rules";
 import { api, client, readData, type Schemas } from "@/services/api/client";
 import { ApiError } from "@/services/api/errors";
 import { AwardLines } from "./AwardLines";
@@ -76,7 +77,6 @@ function BidChecklist({ draft, choices, onChange }: DraftProps) {
 
 function EditableLines({ project, draft, choices, onChange }: DraftProps) {
     const [edited, setEdited] = useState<ItemOffers>();
-    const isWholeAward = ["lowest_total", "weighted_score"].includes(project.evaluationMethod);
 
     async function editItem(item: ProjectItem) {
         const params = { path: { project_id: project.id, item_id: item.id } };
@@ -110,7 +110,7 @@ function EditableLines({ project, draft, choices, onChange }: DraftProps) {
             <AwardLines
                 project={project}
                 lots={draft.lots}
-                renderItemAction={isWholeAward ? undefined : renderItemAction}
+                renderItemAction={isWholeAward(project) ? undefined : renderItemAction}
             />
             {edited && (
                 <ItemChoiceDialog

@@ -15,7 +15,7 @@ import { formatDateTime, formatDateTimeInput, parseDateTimeInput } from "@/lib/d
 import { requiredText } from "@/lib/validation";
 import { api, type Schemas } from "@/services/api/client";
 
-export type ClarificationEntry = Schemas["ClarificationEntry"];
+type ClarificationEntry = Schemas["ClarificationEntry"];
 
 const requestSchema = z.object({
     bidId: requiredText("请选择供应商").transform(Number),
