@@ -5,6 +5,7 @@ from dataclasses import asdict, dataclass, field
 
 import sqlalchemy as sa
 
+from ferrobid.bulk_writes import insert_records, split_into_batches
 from ferrobid.core.database import advance_version, db
 from ferrobid.core.errors import ConflictError, InvalidInputError
 from ferrobid.core.permissions import Role
@@ -65,9 +66,7 @@ def check_staff_input(staff: StaffInput, edited_user_id: int | None = None) -> N
 
 
 def insert_staff_users(inputs: Sequence[StaffInput], actor: User | None) -> list[User]:
-    users = [User(**asdict(staff)) for staff in inputs]
-    db.session.add_all(users)
-    db.session.flush()
+    users = insert_records(User, map(asdict, inputs))
     for user in users:
         details = {"roles": user.roles, "company_codes": user.company_codes}
         record_audit(actor, "user.create", user, f"新增用户：{user.name}", details=details)
@@ -88,7 +87,8 @@ def import_staff_users(inputs: Sequence[StaffInput], actor: User) -> None:
     }
     if field_errors:
         raise InvalidInputError(field_errors)
-    insert_staff_users(inputs, actor)
+    for batch in split_into_batches(inputs):
+        insert_staff_users(batch, actor)
 
 
 def revoke_access(user: User) -> None:

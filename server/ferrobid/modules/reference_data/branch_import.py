@@ -3,8 +3,8 @@ from pathlib import Path
 
 import click
 import sqlalchemy as sa
-from sqlalchemy.dialects.postgresql import ARRAY, insert
 
+from ferrobid.bulk_writes import build_insert, split_into_batches
 from ferrobid.core.api import ApiBlueprint
 from ferrobid.core.database import db
 from ferrobid.modules.reference_data.branch_directory import DirectoryError, parse_branch_directory
@@ -12,8 +12,6 @@ from ferrobid.modules.reference_data.initial_data import insert_missing_rows
 from ferrobid.modules.reference_data.interbank import get_bank_code
 from ferrobid.modules.reference_data.models import Bank, BankBranch
 from ferrobid.modules.reference_data.service import get_names
-
-BATCH_SIZE = 5000
 
 blueprint = ApiBlueprint("branch_import", __name__)
 
@@ -28,9 +26,8 @@ def add_missing_banks(bank_codes: set[str]) -> list[str]:
 
 
 def save_batch(codes: list[str], names: Mapping[str, str]) -> int:
-    columns = (codes, [names[code] for code in codes], [get_bank_code(code) for code in codes])
-    rows = sa.select(*(sa.func.unnest(sa.literal(values, ARRAY(sa.Text))) for values in columns))
-    statement = insert(BankBranch).from_select(["code", "name", "bank_code"], rows)
+    rows = [{"code": code, "name": names[code], "bank_code": get_bank_code(code)} for code in codes]
+    statement = build_insert(BankBranch, rows)
     upsert = statement.on_conflict_do_update(
         index_elements=[BankBranch.code],
         set_={"name": statement.excluded.name, "version": BankBranch.version + 1},
@@ -41,10 +38,8 @@ def save_batch(codes: list[str], names: Mapping[str, str]) -> int:
 
 def save_branches(names: Mapping[str, str], report_progress: Callable[[int], None]) -> int:
     """Add or rename the branches in `names`, and return how many changed."""
-    codes = sorted(names)
     changed_count = 0
-    for start in range(0, len(codes), BATCH_SIZE):
-        batch = codes[start : start + BATCH_SIZE]
+    for batch in split_into_batches(sorted(names)):
         changed_count += save_batch(batch, names)
         report_progress(len(batch))
     db.session.execute(sa.text("ANALYZE bank_branches"))
