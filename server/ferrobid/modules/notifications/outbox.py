@@ -5,6 +5,7 @@ from datetime import timedelta
 
 import sqlalchemy as sa
 
+from ferrobid.bulk_writes import Row
 from ferrobid.core.clock import get_now
 from ferrobid.core.database import db
 from ferrobid.core.tasks import schedule_task
@@ -21,13 +22,21 @@ MAX_RETRY_DOUBLINGS = 8
 SENT_MESSAGE_RETENTION = timedelta(days=90)
 
 
-def enqueue_mail(recipient: str, subject: str, body: str) -> None:
+def build_mail_row(recipient: str, subject: str, body: str) -> Row:
     payload = {"subject": subject, "body": body}
-    db.session.add(OutboxMessage(channel=Channel.MAIL, recipient=recipient, payload=payload))
+    return {"channel": Channel.MAIL, "recipient": recipient, "payload": payload}
+
+
+def build_sms_row(phone: str, title: str) -> Row:
+    return {"channel": Channel.SMS, "recipient": phone, "payload": {"title": title}}
+
+
+def enqueue_mail(recipient: str, subject: str, body: str) -> None:
+    db.session.add(OutboxMessage(**build_mail_row(recipient, subject, body)))
 
 
 def enqueue_sms(phone: str, title: str) -> None:
-    db.session.add(OutboxMessage(channel=Channel.SMS, recipient=phone, payload={"title": title}))
+    db.session.add(OutboxMessage(**build_sms_row(phone, title)))
 
 
 def deliver_message(message: OutboxMessage) -> None:

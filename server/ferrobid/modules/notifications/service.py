@@ -1,11 +1,42 @@
-from collections.abc import Iterable
+from collections.abc import Iterable, Iterator, Sequence
+from dataclasses import dataclass
 
+from ferrobid.bulk_writes import Row, insert_rows
 from ferrobid.core.config import get_config
 from ferrobid.core.database import db
-from ferrobid.core.permissions import Role
 from ferrobid.modules.accounts.models import User
-from ferrobid.modules.notifications.models import Notification
-from ferrobid.modules.notifications.outbox import enqueue_mail, enqueue_sms
+from ferrobid.modules.notifications.models import Notification, OutboxMessage
+from ferrobid.modules.notifications.outbox import build_mail_row, build_sms_row
+
+
+@dataclass(frozen=True)
+class Notice:
+    """Shown in the app and sent by mail, and to a supplier by SMS too."""
+
+    user: User
+    title: str
+    content: str
+    # A path in the web app.
+    link: str | None = None
+    project_no: str | None = None
+
+    def build_notification_row(self) -> Row:
+        return {
+            "user_id": self.user.id,
+            "title": self.title,
+            "content": self.content,
+            "link": self.link,
+            "project_no": self.project_no,
+        }
+
+    def build_outbox_rows(self) -> Iterator[Row]:
+        user = self.user
+        if user.email:
+            link_text = f"\n\n查看详情：{get_config().public_url}{self.link}" if self.link else ""
+            body = f"{user.name}，您好：\n\n{self.content}{link_text}\n"
+            yield build_mail_row(user.email, self.title, body)
+        if user.phone and user.is_supplier:
+            yield build_sms_row(user.phone, self.title)
 
 
 def notify_users(
@@ -17,17 +48,15 @@ def notify_users(
     project_no: str | None = None,
     is_in_app_only: bool = False,
 ) -> None:
-    """Notify in the app and by mail, and suppliers by SMS too. `link` is a path in the web app."""
-    link_text = f"\n\n查看详情：{get_config().public_url}{link}" if link else ""
+    """Add a `Notice` for each user to the session, so that calls in a loop share one flush."""
     for user in dict.fromkeys(users):
-        db.session.add(
-            Notification(
-                user_id=user.id, title=title, content=content, link=link, project_no=project_no
-            )
-        )
-        if is_in_app_only:
-            continue
-        if user.email:
-            enqueue_mail(user.email, title, f"{user.name}，您好：\n\n{content}{link_text}\n")
-        if user.phone and Role.SUPPLIER in user.roles:
-            enqueue_sms(user.phone, title)
+        notice = Notice(user, title, content, link, project_no)
+        db.session.add(Notification(**notice.build_notification_row()))
+        if not is_in_app_only:
+            db.session.add_all(OutboxMessage(**row) for row in notice.build_outbox_rows())
+
+
+def insert_notices(notices: Sequence[Notice]) -> None:
+    """Notify in bulk, which is several times faster than `notify_users` for thousands of users."""
+    insert_rows(Notification, (notice.build_notification_row() for notice in notices))
+    insert_rows(OutboxMessage, (row for notice in notices for row in notice.build_outbox_rows()))

@@ -2,35 +2,48 @@
 
 from datetime import date
 
+from ferrobid.bulk_writes import Row
+from ferrobid.core.database import assign_values
 from ferrobid.core.search import build_search_text
 from ferrobid.modules.suppliers.models import ExpiringDocument, Supplier, SupplierBankAccount
 from ferrobid.modules.suppliers.profile import BankSlot, SupplierProfile
 
 
+def build_user_values(profile: SupplierProfile) -> Row:
+    return {"name": profile.name, "email": profile.email}
+
+
+def build_supplier_values(supplier_no: str, profile: SupplierProfile) -> Row:
+    return {
+        "profile": profile,
+        "name": profile.name,
+        "email": profile.email,
+        "credit_code": profile.credit_code,
+        "legal_representative": profile.legal_representative,
+        "phone": profile.phone,
+        "agent_name": profile.agent_name,
+        "agent_phone": profile.agent_phone,
+        "shareholder_names": [shareholder.name for shareholder in profile.shareholders],
+        "supply_scope_codes": [scope.code for scope in profile.supply_scopes],
+        "search_text": build_search_text(
+            supplier_no,
+            profile.name,
+            profile.former_name,
+            profile.credit_code,
+            profile.legal_representative,
+            profile.agent_name,
+        ),
+    }
+
+
 def apply_profile(supplier: Supplier, profile: SupplierProfile) -> None:
-    supplier.profile = profile
-    supplier.name = supplier.user.name = profile.name
-    supplier.email = supplier.user.email = profile.email
-    supplier.credit_code = profile.credit_code
-    supplier.legal_representative = profile.legal_representative
-    supplier.phone = profile.phone
-    supplier.agent_name = profile.agent_name
-    supplier.agent_phone = profile.agent_phone
-    supplier.shareholder_names = [shareholder.name for shareholder in profile.shareholders]
-    supplier.supply_scope_codes = [scope.code for scope in profile.supply_scopes]
-    supplier.search_text = build_search_text(
-        supplier.supplier_no,
-        profile.name,
-        profile.former_name,
-        profile.credit_code,
-        profile.legal_representative,
-        profile.agent_name,
-    )
+    assign_values(supplier.user, build_user_values(profile))
+    assign_values(supplier, build_supplier_values(supplier.supplier_no, profile))
 
 
-def list_bank_accounts(profile: SupplierProfile) -> list[SupplierBankAccount]:
+def build_bank_account_rows(supplier_id: int, profile: SupplierProfile) -> list[Row]:
     return [
-        SupplierBankAccount(slot=slot, **account.model_dump(exclude={"bank_no", "area"}))
+        {"supplier_id": supplier_id, "slot": slot} | account.model_dump(exclude={"bank_no", "area"})
         for slot, account in zip(BankSlot, profile.bank_accounts, strict=True)
         if account.account_no
     ]
@@ -57,5 +70,6 @@ def apply_approved_profile(supplier: Supplier, profile: SupplierProfile) -> None
     """Also enable what needs approval: sign-in by credit code, refund accounts and reminders."""
     apply_profile(supplier, profile)
     supplier.user.credit_code = profile.credit_code
-    supplier.bank_accounts = list_bank_accounts(profile)
+    bank_account_rows = build_bank_account_rows(supplier.id, profile)
+    supplier.bank_accounts = [SupplierBankAccount(**row) for row in bank_account_rows]
     supplier.expiring_documents = list_expiring_documents(supplier)

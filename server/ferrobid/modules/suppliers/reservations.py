@@ -3,6 +3,7 @@
 import sqlalchemy as sa
 from sqlalchemy.dialects.postgresql import insert
 
+from ferrobid.bulk_writes import insert_rows
 from ferrobid.core.database import db
 from ferrobid.core.errors import InvalidInputError
 from ferrobid.modules.suppliers.models import IdentifierKind, IdentifierReservation, Supplier
@@ -67,14 +68,14 @@ def reserve_identifiers(supplier: Supplier, profile: SupplierProfile) -> None:
         raise InvalidInputError(conflicts, code="identifier_in_use")
 
 
-def add_approved_reservations(new_suppliers: list[Supplier]) -> None:
+def add_approved_reservations(profiles_by_supplier_id: dict[int, SupplierProfile]) -> None:
     """Reserve in bulk, after `find_conflicts`. A concurrent reservation fails the transaction."""
     rows = [
-        {"kind": kind, "value": value, "supplier_id": supplier.id, "is_approved": True}
-        for supplier in new_suppliers
-        for kind, value in set(get_identifiers_by_path(supplier.profile).values())
+        {"kind": kind, "value": value, "supplier_id": supplier_id, "is_approved": True}
+        for supplier_id, profile in profiles_by_supplier_id.items()
+        for kind, value in set(get_identifiers_by_path(profile).values())
     ]
-    db.session.execute(insert(IdentifierReservation), rows)
+    insert_rows(IdentifierReservation, rows)
 
 
 def release_pending_identifiers(supplier: Supplier, kept: SupplierProfile | None = None) -> None:

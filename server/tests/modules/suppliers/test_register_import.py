@@ -1,8 +1,10 @@
 import pytest
 import sqlalchemy as sa
 
+from ferrobid import bulk_writes
 from ferrobid.core.database import db
 from ferrobid.core.permissions import Role
+from ferrobid.modules.notifications.models import OutboxMessage
 from ferrobid.modules.suppliers.models import Supplier
 from tests.factories.supplier_applications import (
     create_applicant,
@@ -41,6 +43,25 @@ def test_imported_supplier_is_active_and_has_no_password():
     (supplier,) = list_suppliers()
     assert (supplier.status, supplier.user.password_hash) == ("active", None)
     assert (supplier.user.credit_code, supplier.user.phone) == ("91320400MB00000001", "13600000001")
+
+
+def test_each_row_keeps_its_user_and_bank_account_across_batches(monkeypatch):
+    monkeypatch.setattr(bulk_writes, "BATCH_SIZE", 2)
+    rows = [build_row(number) for number in (3, 1, 2)]
+
+    import_rows(*rows)
+
+    assert {
+        (supplier.profile.name, supplier.user.phone, supplier.bank_accounts[0].account_no)
+        for supplier in list_suppliers()
+    } == {(row["name"], row["agentPhone"], row["accountNo"]) for row in rows}
+
+
+def test_imported_supplier_is_notified_by_mail_and_sms():
+    import_rows(build_row(1))
+
+    messages = db.session.execute(sa.select(OutboxMessage.channel, OutboxMessage.recipient))
+    assert sorted(messages) == [("mail", "supplier1@example.com"), ("sms", "13600000001")]
 
 
 def test_grouped_account_no_is_normalized():
