@@ -1,12 +1,13 @@
 """Locks accounts and posts entries. Lock order: project, then bid, then accounts by id."""
 
-from collections.abc import Collection
+from collections import defaultdict
+from collections.abc import Collection, Iterable
 from dataclasses import dataclass
 from decimal import Decimal
 
 import sqlalchemy as sa
-from sqlalchemy.dialects.postgresql import insert
 
+from ferrobid.bulk_writes import Row, build_insert, insert_records
 from ferrobid.core.database import db
 from ferrobid.core.errors import ConflictError
 from ferrobid.core.money import format_amount
@@ -27,6 +28,15 @@ class Payer:
 NO_PAYER = Payer()
 
 
+@dataclass(frozen=True)
+class Posting:
+    account: DepositAccount
+    kind: EntryKind
+    amount: Decimal
+    reference: str = ""
+    payer: Payer = NO_PAYER
+
+
 def lock_matching_accounts(*conditions: sa.ColumnElement[bool]) -> list[DepositAccount]:
     statement = (
         sa.select(DepositAccount)
@@ -38,14 +48,25 @@ def lock_matching_accounts(*conditions: sa.ColumnElement[bool]) -> list[DepositA
     return list(db.session.scalars(statement))
 
 
+def match_account_keys(keys: Iterable[AccountKey]) -> sa.ColumnElement[bool]:
+    """Match by company, because PostgreSQL takes quadratic time for a list of pairs."""
+    supplier_ids_by_company = defaultdict(list)
+    for supplier_id, company_code in keys:
+        supplier_ids_by_company[company_code].append(supplier_id)
+    conditions = [
+        (DepositAccount.company_code == company_code) & DepositAccount.supplier_id.in_(supplier_ids)
+        for company_code, supplier_ids in supplier_ids_by_company.items()
+    ]
+    return sa.or_(*conditions)
+
+
 def lock_accounts(keys: Collection[AccountKey]) -> dict[AccountKey, DepositAccount]:
     """Lock the accounts of `keys`, creating those that do not exist."""
     if not keys:
         return {}
     rows = [{"supplier_id": key[0], "company_code": key[1]} for key in sorted(keys)]
-    db.session.execute(insert(DepositAccount).on_conflict_do_nothing(), rows)
-    key_columns = sa.tuple_(DepositAccount.supplier_id, DepositAccount.company_code)
-    accounts = lock_matching_accounts(key_columns.in_(list(keys)))
+    db.session.execute(build_insert(DepositAccount, rows).on_conflict_do_nothing())
+    accounts = lock_matching_accounts(match_account_keys(keys))
     return {(account.supplier_id, account.company_code): account for account in accounts}
 
 
@@ -60,6 +81,31 @@ def lock_project_accounts(project: Project) -> list[DepositAccount]:
     return lock_matching_accounts(DepositAccount.id.in_(account_ids))
 
 
+def apply_posting(posting: Posting) -> Row:
+    """Change the account's amounts, and return the entry that records the change."""
+    account = posting.account
+    changes = sum_term_changes([(posting.kind, posting.amount)])
+    if account.available_amount + changes[Term.AVAILABLE] < 0:
+        raise ConflictError(
+            "insufficient_balance",
+            f"可用余额不足：需要{format_amount(posting.amount)}元，"
+            f"当前可用{format_amount(account.available_amount)}元",
+        )
+    for term, change in changes.items():
+        setattr(account, term, getattr(account, term) + change)
+    return {
+        "account_id": account.id,
+        "company_code": account.company_code,
+        "kind": posting.kind,
+        "amount": posting.amount,
+        "available_amount": account.available_amount,
+        "frozen_amount": account.frozen_amount,
+        "reference": posting.reference,
+        "payer_name": posting.payer.name,
+        "payer_account_no": posting.payer.account_no,
+    }
+
+
 def post_entry(
     account: DepositAccount,
     kind: EntryKind,
@@ -72,31 +118,20 @@ def post_entry(
     reversed_entry_id: int | None = None,
 ) -> LedgerEntry:
     """Append an entry and apply it to `account`, which the caller has locked."""
-    changes = sum_term_changes([(kind, amount)])
-    if account.available_amount + changes[Term.AVAILABLE] < 0:
-        raise ConflictError(
-            "insufficient_balance",
-            f"可用余额不足：需要{format_amount(amount)}元，"
-            f"当前可用{format_amount(account.available_amount)}元",
-        )
-    for term, change in changes.items():
-        setattr(account, term, getattr(account, term) + change)
     entry = LedgerEntry(
+        **apply_posting(Posting(account, kind, amount, reference, payer)),
         account=account,
-        company_code=account.company_code,
-        kind=kind,
-        amount=amount,
-        available_amount=account.available_amount,
-        frozen_amount=account.frozen_amount,
         project_id=project_id,
-        reference=reference,
-        payer_name=payer.name,
-        payer_account_no=payer.account_no,
         note=note,
         reversed_entry_id=reversed_entry_id,
     )
     db.session.add(entry)
     return entry
+
+
+def post_entries(postings: Iterable[Posting]) -> list[LedgerEntry]:
+    """Like `post_entry`, in bulk. The entries are returned in the order of `postings`."""
+    return insert_records(LedgerEntry, map(apply_posting, postings))
 
 
 def list_supplier_accounts(supplier_id: int) -> list[DepositAccount]:

@@ -6,12 +6,13 @@ from decimal import Decimal
 
 import sqlalchemy as sa
 
+from ferrobid.bulk_writes import split_into_batches
 from ferrobid.core.database import db
 from ferrobid.core.errors import InvalidInputError
 from ferrobid.core.search import normalize_text
 from ferrobid.modules.accounts.models import User
 from ferrobid.modules.audit.service import record_audit
-from ferrobid.modules.ledger.accounts import AccountKey, lock_accounts, post_entry
+from ferrobid.modules.ledger.accounts import AccountKey, Posting, lock_accounts, post_entries
 from ferrobid.modules.ledger.models import DepositAccount, LedgerEntry
 from ferrobid.modules.ledger.movements import EntryKind
 from ferrobid.modules.reference_data.models import Company
@@ -81,8 +82,11 @@ def import_opening_balances(inputs: list[OpeningBalanceInput], actor: User) -> N
     accounts_by_key = lock_accounts(set(keys))
     accounts = [accounts_by_key[key] for key in keys]
     check_first_opening_balances(accounts)
-    for account, row in zip(accounts, inputs, strict=True):
-        if row.amount > 0:
-            post_entry(account, EntryKind.OPENING_BALANCE, row.amount)
+    pairs = zip(accounts, inputs, strict=True)
+    for batch in split_into_batches((account, row) for account, row in pairs if row.amount > 0):
+        post_entries(
+            Posting(account, EntryKind.OPENING_BALANCE, row.amount) for account, row in batch
+        )
+        for account, row in batch:
             summary = f"导入期初余额：{row.credit_code}"
             record_audit(actor, "account.open", account, summary, company_code=account.company_code)

@@ -1,13 +1,14 @@
 """Bank transfers into a company's payee account, matched to suppliers by the paying account."""
 
 from collections import Counter, defaultdict
-from collections.abc import Collection, Mapping
+from collections.abc import Collection, Iterable, Mapping
 from dataclasses import asdict, dataclass
 from datetime import date
 from decimal import Decimal
 
 import sqlalchemy as sa
 
+from ferrobid.bulk_writes import Row, insert_records, split_into_batches
 from ferrobid.core.database import db, get_or_404
 from ferrobid.core.errors import ConflictError
 from ferrobid.core.money import ZERO, format_amount
@@ -15,11 +16,17 @@ from ferrobid.core.state_machine import check_transition
 from ferrobid.modules.accounts.models import User
 from ferrobid.modules.accounts.scope import check_company_scope
 from ferrobid.modules.audit.service import record_audit
-from ferrobid.modules.ledger.accounts import Payer, lock_account, lock_accounts, post_entry
+from ferrobid.modules.ledger.accounts import (
+    Payer,
+    Posting,
+    lock_account,
+    lock_accounts,
+    post_entries,
+)
 from ferrobid.modules.ledger.holds import SUPPLIER_DEPOSITS_PATH
 from ferrobid.modules.ledger.models import DepositAccount
 from ferrobid.modules.ledger.movements import EntryKind
-from ferrobid.modules.notifications.service import notify_users
+from ferrobid.modules.notifications.service import Notice, insert_notices
 from ferrobid.modules.payments.models import BankTransfer, Payment, TransferStatus
 from ferrobid.modules.suppliers.models import Supplier, SupplierBankAccount
 
@@ -109,33 +116,50 @@ def audit_transfer(transfer: BankTransfer, actor: User, summary: str) -> None:
     )
 
 
-def credit_transfer(transfer: BankTransfer, account: DepositAccount, note: str = "") -> None:
-    change_transfer_status(transfer, TransferStatus.CREDITED, note)
-    transfer.entry = post_entry(
-        account,
-        EntryKind.TRANSFER,
-        transfer.amount,
-        reference=transfer.reference,
-        payer=Payer(transfer.payer_name, transfer.payer_account_no),
+def build_posting(transfer: TransferInput | BankTransfer, account: DepositAccount) -> Posting:
+    payer = Payer(transfer.payer_name, transfer.payer_account_no)
+    return Posting(account, EntryKind.TRANSFER, transfer.amount, transfer.reference, payer)
+
+
+def build_credit_notice(user: User, amounts: list[Decimal]) -> Notice:
+    content = (
+        f"贵司的{len(amounts)}笔转账共{format_amount(sum(amounts, ZERO))}元已计入可用余额。"
+        "如用于缴纳标书费或保证金，请在“我的投标”中选择余额支付。"
     )
+    return Notice(user, "银行转账已入账", content, link=SUPPLIER_DEPOSITS_PATH)
 
 
-def notify_credited_suppliers(amounts_by_supplier_id: Mapping[int, list[Decimal]]) -> None:
+def notify_credited_suppliers(postings: Iterable[Posting]) -> None:
     """Send each supplier one notification, however many of its transfers a statement holds."""
+    amounts_by_supplier_id = defaultdict(list)
+    for posting in postings:
+        amounts_by_supplier_id[posting.account.supplier_id].append(posting.amount)
     statement = (
         sa.select(Supplier.id, User)
         .join(Supplier.user)
         .where(Supplier.id.in_(amounts_by_supplier_id))
     )
-    for supplier_id, user in db.session.execute(statement).all():
-        amounts = amounts_by_supplier_id[supplier_id]
-        notify_users(
-            [user],
-            "银行转账已入账",
-            f"贵司的{len(amounts)}笔转账共{format_amount(sum(amounts, ZERO))}元已计入可用余额。"
-            "如用于缴纳标书费或保证金，请在“我的投标”中选择余额支付。",
-            link=SUPPLIER_DEPOSITS_PATH,
-        )
+    notices = [
+        build_credit_notice(user, amounts_by_supplier_id[supplier_id])
+        for supplier_id, user in db.session.execute(statement)
+    ]
+    insert_notices(notices)
+
+
+def build_transfer_row(company_code: str, row: TransferInput, entry_id: int | None) -> Row:
+    status = TransferStatus.UNMATCHED if entry_id is None else TransferStatus.CREDITED
+    return asdict(row) | {"company_code": company_code, "status": status, "entry_id": entry_id}
+
+
+def insert_transfers(
+    company_code: str, inputs: list[TransferInput], postings: Mapping[str, Posting], actor: User
+) -> None:
+    """Insert `inputs`, and credit those whose reference is a key of `postings`."""
+    entries = post_entries(postings[row.reference] for row in inputs if row.reference in postings)
+    entry_ids = {entry.reference: entry.id for entry in entries}
+    rows = [build_transfer_row(company_code, row, entry_ids.get(row.reference)) for row in inputs]
+    for transfer in insert_records(BankTransfer, rows):
+        audit_transfer(transfer, actor, "登记银行来款")
 
 
 def record_transfers(company_code: str, inputs: list[TransferInput], actor: User) -> TransferCounts:
@@ -143,24 +167,19 @@ def record_transfers(company_code: str, inputs: list[TransferInput], actor: User
     check_company_scope(actor, company_code)
     owner_ids = find_account_owners({row.payer_account_no for row in inputs})
     accounts = lock_accounts({(supplier_id, company_code) for supplier_id in owner_ids.values()})
-    transfers = [
-        BankTransfer(company_code=company_code, status=TransferStatus.UNMATCHED, **asdict(row))
-        for row in filter_new_transfers(company_code, inputs)
-    ]
-    matched_transfers = [row for row in transfers if row.payer_account_no in owner_ids]
-    db.session.add_all(transfers)
-    amounts_by_supplier_id = defaultdict(list)
-    for transfer in matched_transfers:
-        supplier_id = owner_ids[transfer.payer_account_no]
-        credit_transfer(transfer, accounts[supplier_id, company_code])
-        amounts_by_supplier_id[supplier_id].append(transfer.amount)
-    notify_credited_suppliers(amounts_by_supplier_id)
-    for transfer in transfers:
-        audit_transfer(transfer, actor, "登记银行来款")
+    new_inputs = filter_new_transfers(company_code, inputs)
+    postings = {
+        row.reference: build_posting(row, accounts[owner_ids[row.payer_account_no], company_code])
+        for row in new_inputs
+        if row.payer_account_no in owner_ids
+    }
+    for batch in split_into_batches(new_inputs):
+        insert_transfers(company_code, batch, postings, actor)
+    notify_credited_suppliers(postings.values())
     return TransferCounts(
-        credited_count=len(matched_transfers),
-        unmatched_count=len(transfers) - len(matched_transfers),
-        skipped_count=len(inputs) - len(transfers),
+        credited_count=len(postings),
+        unmatched_count=len(new_inputs) - len(postings),
+        skipped_count=len(inputs) - len(new_inputs),
     )
 
 
@@ -175,8 +194,12 @@ def match_transfer(transfer_id: int, supplier_id: int, reason: str, actor: User)
     company_code = get_or_404(BankTransfer, transfer_id).company_code
     account = lock_account(supplier.id, company_code)
     transfer = lock_transfer(transfer_id, actor)
-    credit_transfer(transfer, account, reason)
-    notify_credited_suppliers({supplier.id: [transfer.amount]})
+    postings = [build_posting(transfer, account)]
+    # Posting flushes, and a constraint refuses a credited transfer without its entry.
+    (entry,) = post_entries(postings)
+    change_transfer_status(transfer, TransferStatus.CREDITED, reason)
+    transfer.entry = entry
+    notify_credited_suppliers(postings)
     audit_transfer(transfer, actor, f"认领来款至{supplier.name}")
 
 

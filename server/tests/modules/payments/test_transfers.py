@@ -1,9 +1,13 @@
 from datetime import timedelta
+from decimal import Decimal
 
 import pytest
 
+from ferrobid import bulk_writes
 from ferrobid.core.clock import get_today
 from ferrobid.core.database import db
+from ferrobid.modules.audit.models import AuditEntry
+from ferrobid.modules.ledger.models import LedgerEntry
 from ferrobid.modules.notifications.models import Notification
 from ferrobid.modules.payments.models import BankTransfer
 from ferrobid.modules.payments.settlement import list_payer_accounts
@@ -61,6 +65,27 @@ def test_sql_statement_count_does_not_grow_with_the_payers(finance_client):
         return len(statements)
 
     assert count_statements(2) == count_statements(6)
+
+
+def test_each_transfer_links_to_its_own_entry_across_batches(finance_client, row, monkeypatch):
+    monkeypatch.setattr(bulk_writes, "BATCH_SIZE", 2)
+    later_rows = [build_transfer_row(row["payerAccountNo"], amount) for amount in ("0.25", "3.00")]
+
+    post_transfers(finance_client, build_transfer_row(), row, *later_rows)
+
+    balances = [each.entry and each.entry.available_amount for each in list_records(BankTransfer)]
+    assert balances == [None, Decimal("1000.00"), Decimal("1000.25"), Decimal("1003.25")]
+
+
+def test_each_transfer_is_audited_with_its_status(finance_client, row):
+    post_transfers(finance_client, row, build_transfer_row())
+
+    credited, unmatched = list_records(BankTransfer)
+    entries = list_records(AuditEntry, subject_type="bank_transfers")
+    assert [(entry.action, int(entry.subject_id)) for entry in entries] == [
+        ("transfer.credited", credited.id),
+        ("transfer.unmatched", unmatched.id),
+    ]
 
 
 def test_payer_account_is_matched_despite_spaces(finance_client):
@@ -143,6 +168,15 @@ def test_only_a_voided_reference_is_recorded_again(finance_client, action, expec
     finance_client.post(f"/api/finance/transfers/{transfer.id}/{action}", json=REASON)
 
     assert post_transfers(finance_client, row).json["skippedCount"] == expected_skipped_count
+
+
+def test_credited_transfer_cannot_be_matched_again(finance_client, supplier, row):
+    transfer = record_transfer(finance_client, row)
+
+    body = {"supplierId": supplier.id, **REASON}
+    response = finance_client.post(f"/api/finance/transfers/{transfer.id}/match", json=body)
+
+    assert (response.json["code"], len(list_records(LedgerEntry))) == ("invalid_transition", 1)
 
 
 def test_credited_transfer_cannot_be_voided(finance_client, row):
