@@ -2,7 +2,7 @@
 
 from dataclasses import dataclass, field
 from functools import cache
-from typing import Any, TypeVar
+from typing import Any, TypeVar, cast
 
 import sqlalchemy as sa
 from marshmallow import Schema, fields, validate
@@ -16,6 +16,7 @@ MAX_PAGE_SIZE = 100
 MAX_EXPORT_ROW_COUNT = 20_000
 
 SelectT = TypeVar("SelectT", bound=sa.GenerativeSelect)
+StatusColumn = InstrumentedAttribute[Any] | sa.ColumnElement[Any]
 
 
 class PageQuerySchema(InputSchema):
@@ -64,9 +65,34 @@ def build_page_parameters(query: Fields) -> dict[str, int]:
     return {"limit": query["page_size"], "offset": (query["page_num"] - 1) * query["page_size"]}
 
 
+def select_count(statement: sa.Select[*tuple[Any, ...]]) -> sa.Select[int]:
+    return statement.with_only_columns(sa.func.count(), maintain_column_froms=True).order_by(None)
+
+
 def count_rows(statement: sa.Select[*tuple[Any, ...]]) -> int:
-    count_statement = statement.with_only_columns(sa.func.count(), maintain_column_froms=True)
-    return db.session.execute(count_statement.order_by(None)).scalar_one()
+    return db.session.execute(select_count(statement)).scalar_one()
+
+
+def count_statuses_in_one_scan(
+    statement: sa.Select[*tuple[Any, ...]], status_column: StatusColumn
+) -> dict[str, int]:
+    grouped_statement = select_count(statement).add_columns(status_column).group_by(status_column)
+    return {str(status): row_count for row_count, status in db.session.execute(grouped_statement)}
+
+
+def count_statuses_by_index(
+    statement: sa.Select[*tuple[Any, ...]], status_column: StatusColumn
+) -> dict[str, int]:
+    """Count each status's range of an index, which is over twice as fast as grouping its rows."""
+    statuses = cast(sa.Enum, status_column.type).enums
+    count_statement = select_count(statement)
+    subqueries = (count_statement.where(status_column == each) for each in statuses)
+    row_counts = db.session.execute(sa.select(*(each.scalar_subquery() for each in subqueries)))
+    return {
+        status: row_count
+        for status, row_count in zip(statuses, row_counts.one(), strict=True)
+        if row_count
+    }
 
 
 def paginate(statement: sa.Select[*tuple[Any, ...]], query: Fields) -> Page:
@@ -76,15 +102,19 @@ def paginate(statement: sa.Select[*tuple[Any, ...]], query: Fields) -> Page:
 
 def paginate_by_status(
     statement: sa.Select[*tuple[Any, ...]],
-    status_column: InstrumentedAttribute[Any] | sa.ColumnElement[Any],
+    status_column: StatusColumn,
     query: Fields,
+    *,
+    has_status_index: bool = False,
 ) -> Page:
-    """Page the rows in the optional `query["status"]`, and count every status for the tabs."""
-    count_statement = statement.with_only_columns(
-        status_column, sa.func.count(), maintain_column_froms=True
-    )
-    rows = db.session.execute(count_statement.order_by(None).group_by(status_column))
-    status_counts = {str(status): row_count for status, row_count in rows}
+    """Page the rows in the optional `query["status"]`, and count every status for the tabs.
+
+    `has_status_index` says that an index covers the status and every filter but the keyword.
+    """
+    if has_status_index and not query.get("keyword"):
+        status_counts = count_statuses_by_index(statement, status_column)
+    else:
+        status_counts = count_statuses_in_one_scan(statement, status_column)
     total = sum(status_counts.values())
     if (status := query.get("status")) is not None:
         statement = statement.where(status_column == status)

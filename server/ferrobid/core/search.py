@@ -4,7 +4,12 @@ import unicodedata
 from typing import Any
 
 import sqlalchemy as sa
-from sqlalchemy.orm import InstrumentedAttribute
+from sqlalchemy.orm import InstrumentedAttribute, MappedColumn, mapped_column
+
+from ferrobid.core.database import db
+
+SAMPLE_PERCENT = 1
+FREQUENT_MATCH_SHARE = 0.15
 
 TextColumn = InstrumentedAttribute[Any] | sa.ColumnElement[Any]
 
@@ -16,6 +21,13 @@ def normalize_text(text: str) -> str:
 def build_search_text(*parts: str) -> str:
     """Build the value of a `search_text` column from the distinct `parts`."""
     return normalize_text("\n".join(dict.fromkeys(parts)))
+
+
+def create_search_column(*sql_expressions: str) -> MappedColumn[str]:
+    """Declare a `search_text` column that PostgreSQL derives from non-null `sql_expressions`."""
+    text = " || ' ' || ".join(sql_expressions)
+    computed_text = sa.Computed(f"lower(normalize({text}, NFKC))", persisted=True)
+    return mapped_column(computed_text, deferred=True)
 
 
 def create_search_index(table_name: str) -> sa.Index:
@@ -34,13 +46,27 @@ def contain_words(search_text: TextColumn, keyword: str) -> sa.ColumnElement[boo
     return sa.and_(sa.true(), *(search_text.contains(word, autoescape=True) for word in words))
 
 
-def match_search_text(search_text: TextColumn, keyword: str) -> sa.ColumnElement[bool]:
-    """Match every word of `keyword` in a column indexed by `create_search_index`."""
+def is_frequent(search_text: InstrumentedAttribute[str], keyword: str) -> bool:
+    """Estimate, from a sample of the table's pages, whether a large share of its rows match."""
+    sample = search_text.class_.__table__.tablesample(SAMPLE_PERCENT)
+    is_match = contain_words(sample.c[search_text.key], keyword)
+    match_share = db.session.scalar(sa.select(sa.func.avg(sa.cast(is_match, sa.Integer))))
+    return match_share is not None and match_share >= FREQUENT_MATCH_SHARE
+
+
+def match_search_text(
+    search_text: InstrumentedAttribute[str], keyword: str
+) -> sa.ColumnElement[bool]:
+    """Match every word of `keyword` in a column indexed by `create_search_index`.
+
+    A frequent keyword skips the index: a scan counts it sooner, and fills a page at once.
+    """
     conditions = [contain_words(search_text, keyword)]
-    for word in normalize_text(keyword).split():
-        if len(word) >= 2:
-            # The subquery hides the word from the planner. For a frequent word it would skip the
-            # index and call text_bigrams on every row, which takes seconds on a large table.
+    indexed_words = [word for word in normalize_text(keyword).split() if len(word) >= 2]
+    if indexed_words and not is_frequent(search_text, keyword):
+        for word in indexed_words:
+            # The subquery hides the word from the planner, which might otherwise skip the index
+            # and call text_bigrams on every row. That takes seconds on a large table.
             word_bigrams = sa.select(sa.func.text_bigrams(word)).scalar_subquery()
             conditions.append(sa.func.text_bigrams(search_text).bool_op("@>")(word_bigrams))
     return sa.and_(*conditions)

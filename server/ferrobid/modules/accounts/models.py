@@ -7,6 +7,7 @@ from sqlalchemy.orm import Mapped, mapped_column, relationship
 
 from ferrobid.core.database import CreatedAt, Model, PrimaryKey, Version, create_enum_type
 from ferrobid.core.permissions import Permission, Role, collect_permissions
+from ferrobid.core.search import create_search_column
 
 
 class User(Model):
@@ -41,6 +42,9 @@ class User(Model):
     recovered_at: Mapped[datetime | None]
     version: Mapped[Version]
     created_at: Mapped[CreatedAt]
+    search_text: Mapped[str] = create_search_column(
+        "account", "name", "coalesce(email, '')", "department"
+    )
 
     @property
     def permissions(self) -> set[Permission]:

@@ -5,7 +5,7 @@ from ferrobid.core.database import get_or_404
 from ferrobid.core.pagination import Page, create_page_schema, paginate_by_status
 from ferrobid.core.permissions import Permission
 from ferrobid.core.schemas import Fields
-from ferrobid.core.search import match_columns
+from ferrobid.core.search import contain_words
 from ferrobid.modules.accounts.models import IS_STAFF, User
 from ferrobid.modules.accounts.sessions import get_current_user
 from ferrobid.modules.accounts.user_schemas import (
@@ -43,7 +43,7 @@ def list_users(query: Fields) -> Page:
         sa.select(User)
         .where(
             User.roles.contains([query["role"]]) if "role" in query else IS_STAFF,
-            match_columns(query["keyword"], User.account, User.name, User.email, User.department),
+            contain_words(User.search_text, query["keyword"]),
         )
         .order_by(User.id.desc())
     )

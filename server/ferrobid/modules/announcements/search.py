@@ -11,12 +11,10 @@ from ferrobid.core.pagination import (
     Page,
     add_page_placeholders,
     build_page_parameters,
-    count_rows,
-    fetch_records,
     paginate,
 )
 from ferrobid.core.schemas import Fields
-from ferrobid.core.search import contain_words, match_search_text
+from ferrobid.core.search import match_search_text
 from ferrobid.modules.projects.enums import ProjectStatus
 from ferrobid.modules.projects.models import Project, QuoteRound
 
@@ -25,8 +23,6 @@ class AnnouncementStatus(StrEnum):
     IN_PROGRESS = "0"
     ENDED = "1"
 
-
-FREQUENT_MATCH_COUNT = 2000
 
 # Equals the predicate of the partial index `ix_projects_announcements`.
 IS_ANNOUNCED = sa.and_(Project.is_public, Project.published_at.is_not(None))
@@ -71,6 +67,8 @@ def match_status(status: AnnouncementStatus) -> sa.ColumnElement[bool]:
 
 def list_conditions(query: Fields) -> list[sa.ColumnElement[bool]]:
     conditions = []
+    if query["keyword"]:
+        conditions.append(match_search_text(Project.search_text, query["keyword"]))
     if "project_category" in query:
         conditions.append(Project.category == query["project_category"])
     if "base_code" in query:
@@ -84,19 +82,7 @@ def list_conditions(query: Fields) -> list[sa.ColumnElement[bool]]:
     return conditions
 
 
-def search_announcements(query: Fields) -> Page:
-    announcements = SUMMARY_STATEMENT.where(IS_ANNOUNCED, *list_conditions(query))
-    matches = announcements.where(match_search_text(Project.search_text, query["keyword"]))
-    total = count_rows(matches)
-    if total >= FREQUENT_MATCH_COUNT:
-        # Reading in date order fills a page sooner than sorting every match of the index.
-        matches = announcements.where(contain_words(Project.search_text, query["keyword"]))
-    return Page(fetch_records(matches, query) if total else [], total)
-
-
 def paginate_announcements(query: Fields) -> Page:
-    if query["keyword"]:
-        return search_announcements(query)
     if conditions := list_conditions(query):
         return paginate(SUMMARY_STATEMENT.where(IS_ANNOUNCED, *conditions), query)
     records = db.session.execute(UNFILTERED_PAGE, build_page_parameters(query))

@@ -6,6 +6,7 @@ import sqlalchemy as sa
 from sqlalchemy.orm import Mapped, mapped_column, relationship
 
 from ferrobid.core.database import CreatedAt, Model, PrimaryKey
+from ferrobid.core.search import create_search_column
 from ferrobid.modules.accounts.models import User
 
 
@@ -55,9 +56,7 @@ class ApprovalRequest(Model):
     # None when the subject belongs to the whole group, as a supplier does.
     company_code: Mapped[str | None] = mapped_column(sa.ForeignKey("companies.code"))
     title: Mapped[str]
-    search_text: Mapped[str] = mapped_column(
-        sa.Computed("lower(normalize(title, NFKC))", persisted=True), deferred=True
-    )
+    search_text: Mapped[str] = create_search_column("title")
     reason: Mapped[str]
     link: Mapped[str]
     # What the owning module needs to carry out the request once it is approved.

@@ -27,7 +27,7 @@ def list_approval_requests(query: Fields) -> Page:
     )
     if "kind" in query:
         statement = statement.where(ApprovalRequest.kind == query["kind"])
-    return paginate_by_status(statement, ApprovalRequest.status, query)
+    return paginate_by_status(statement, ApprovalRequest.status, query, has_status_index=True)
 
 
 @blueprint.operation(

@@ -48,7 +48,7 @@ def list_managed_articles(query: Fields) -> Page:
         Article.type == query["type"] if "type" in query else Article.type != ArticleType.HELP
     )
     statement = select_articles(query["keyword"]).where(type_condition).order_by(Article.id.desc())
-    return paginate_by_status(statement, Article.status, query)
+    return paginate_by_status(statement, Article.status, query, has_status_index=True)
 
 
 @blueprint.operation("GET", ARTICLE_PATH, access=EDITOR, response=ManagedArticleSchema)

@@ -40,7 +40,15 @@ def get_entry_kind(project_id: int | None, status: HoldStatus) -> EntryKind:
 
 def open_hold(account: DepositAccount, amount: Decimal, project_id: int | None = None) -> Hold:
     post_entry(account, get_entry_kind(project_id, HoldStatus.OPEN), amount, project_id=project_id)
-    return add_record(Hold(account=account, project_id=project_id, amount=amount))
+    project = db.session.get_one(Project, project_id) if project_id else None
+    return add_record(
+        Hold(
+            account=account,
+            project_id=project_id,
+            project_company_code=project.company_code if project else None,
+            amount=amount,
+        )
+    )
 
 
 def end_hold(hold: Hold, status: HoldStatus, *, reference: str = "", note: str = "") -> LedgerEntry:

@@ -67,6 +67,8 @@ class Hold(Model):
             postgresql_where=sa.text("status = 'open'"),
         ),
         sa.Index(None, "project_id", "status"),
+        sa.Index(None, "status", "project_company_code", "project_id"),
+        sa.CheckConstraint("(project_id IS NULL) = (project_company_code IS NULL)", name="project"),
         sa.CheckConstraint("amount > 0", name="amount"),
         sa.CheckConstraint("(status = 'open') = (ended_at IS NULL)", name="ended_at"),
     )
@@ -74,6 +76,8 @@ class Hold(Model):
     id: Mapped[PrimaryKey]
     account_id: Mapped[int] = mapped_column(sa.ForeignKey("deposit_accounts.id"), index=True)
     project_id: Mapped[int | None] = mapped_column(sa.ForeignKey("projects.id"))
+    # A copy of the published project's company. Finance's list counts by it without a join.
+    project_company_code: Mapped[str | None] = mapped_column(sa.ForeignKey("companies.code"))
     amount: Mapped[Amount]
     status: Mapped[HoldStatus] = mapped_column(default=HoldStatus.OPEN)
     # While a forfeit awaits its approver, a release waits for the decision.

@@ -9,7 +9,7 @@ from sqlalchemy.orm import InstrumentedAttribute, selectinload
 from ferrobid.core.clock import get_day_end, get_day_start, get_now
 from ferrobid.core.pagination import Page, paginate, paginate_by_status
 from ferrobid.core.schemas import Fields
-from ferrobid.core.search import contain_words, match_columns
+from ferrobid.core.search import contain_words, match_search_text
 from ferrobid.modules.accounts.models import User
 from ferrobid.modules.bids.models import Bid
 from ferrobid.modules.ledger.models import DepositAccount, Hold, LedgerEntry
@@ -98,14 +98,13 @@ def page_entries(scope: AccountScope, query: Fields) -> Page:
 
 def select_refunds(scope: AccountScope) -> sa.Select[RefundRequest]:
     """Select the pending requests, oldest first, and then the others, newest first."""
-    pending_id = sa.case((RefundRequest.status == RefundStatus.PENDING, RefundRequest.id))
     return (
         sa.select(RefundRequest)
         # An outer join, which PostgreSQL leaves out when no condition reads the hold.
         .outerjoin(RefundRequest.hold)
         .where(scope.match_rows(RefundRequest.company_code, Hold.account_id))
         .options(selectinload(RefundRequest.hold).options(load_account_supplier(Hold.account)))
-        .order_by(pending_id.nulls_last(), RefundRequest.id.desc())
+        .order_by(RefundRequest.queue_position, RefundRequest.id.desc())
     )
 
 
@@ -120,7 +119,7 @@ def page_refunds(scope: AccountScope, query: Fields) -> Page:
     statement = select_refunds(scope)
     if query.get("is_overdue"):
         statement = statement.where(match_overdue_refunds())
-    return paginate_by_status(statement, RefundRequest.status, query)
+    return paginate_by_status(statement, RefundRequest.status, query, has_status_index=True)
 
 
 def page_fees(scope: AccountScope, query: Fields) -> Page:
@@ -130,23 +129,34 @@ def page_fees(scope: AccountScope, query: Fields) -> Page:
         .options(load_account_supplier(Fee.account), selectinload(Fee.project))
         .order_by(Fee.id.desc())
     )
-    return paginate_by_status(statement, Fee.status, query)
+    return paginate_by_status(statement, Fee.status, query, has_status_index=True)
 
 
 def page_transfers(user: User, query: Fields) -> Page:
-    columns = (BankTransfer.reference, BankTransfer.payer_name, BankTransfer.payer_account_no)
     statement = (
         sa.select(BankTransfer)
         .where(
             BankTransfer.company_code.in_(list_company_codes(user, query)),
-            match_columns(query["keyword"], *columns),
+            contain_words(BankTransfer.search_text, query["keyword"]),
         )
         .options(
             selectinload(BankTransfer.entry).options(load_account_supplier(LedgerEntry.account))
         )
         .order_by(BankTransfer.id.desc())
     )
-    return paginate_by_status(statement, BankTransfer.status, query)
+    return paginate_by_status(statement, BankTransfer.status, query, has_status_index=True)
+
+
+def filter_holds_by_keyword(statement: sa.Select[Hold, int], keyword: str) -> sa.Select[Hold, int]:
+    """Match the supplier or the project. Joining only their matches lets each use its index."""
+    accounts = select_account_ids(match_search_text(Supplier.search_text, keyword)).subquery()
+    matches_project = match_search_text(Project.search_text, keyword)
+    projects = sa.select(Project.id).where(matches_project).subquery()
+    return (
+        statement.outerjoin_from(Hold, accounts, accounts.c.id == Hold.account_id)
+        .outerjoin_from(Hold, projects, projects.c.id == Hold.project_id)
+        .where(accounts.c.id.is_not(None) | projects.c.id.is_not(None))
+    )
 
 
 def page_deposits(user: User, query: Fields) -> Page:
@@ -159,20 +169,15 @@ def page_deposits(user: User, query: Fields) -> Page:
     )
     statement = (
         sa.select(Hold, bid_id.scalar_subquery().label("bid_id"))
-        .join(Hold.project)
         .where(
-            Project.opened_at.is_not(None),
-            Project.company_code.in_(list_company_codes(user, query)),
+            Hold.project_company_code.in_(list_company_codes(user, query)),
+            ~sa.exists().where(Project.id == Hold.project_id, Project.opened_at.is_(None)),
         )
         .options(load_account_supplier(Hold.account), selectinload(Hold.project))
         .order_by(Hold.id.desc())
     )
     if keyword := query["keyword"]:
-        statement = statement.join(Hold.account).join(DepositAccount.supplier)
-        statement = statement.where(
-            contain_words(Supplier.search_text, keyword)
-            | contain_words(Project.search_text, keyword)
-        )
-    page = paginate_by_status(statement, Hold.status, query)
+        statement = filter_holds_by_keyword(statement, keyword)
+    page = paginate_by_status(statement, Hold.status, query, has_status_index=True)
     page.records = [{"hold": hold, "bid_id": bid_id} for hold, bid_id in page.records]
     return page

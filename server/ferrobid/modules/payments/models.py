@@ -8,6 +8,7 @@ from sqlalchemy.orm import Mapped, mapped_column, relationship
 from ferrobid.core.clock import get_now
 from ferrobid.core.database import Amount, CreatedAt, Model, PrimaryKey
 from ferrobid.core.money import ZERO
+from ferrobid.core.search import create_search_column
 from ferrobid.integrations.payments import PaymentStatus
 from ferrobid.modules.bids.models import Bid
 from ferrobid.modules.ledger.models import AccountCompanyCode, DepositAccount, Hold, LedgerEntry
@@ -127,6 +128,7 @@ class BankTransfer(Model):
             unique=True,
             postgresql_where=sa.text("status <> 'voided'"),
         ),
+        sa.Index(None, "status", "company_code"),
         sa.CheckConstraint("amount > 0", name="amount"),
         sa.CheckConstraint("(status = 'credited') = (entry_id IS NOT NULL)", name="entry"),
     )
@@ -142,6 +144,7 @@ class BankTransfer(Model):
     note: Mapped[str] = mapped_column(default="")
     entry_id: Mapped[int | None] = mapped_column(sa.ForeignKey("ledger_entries.id"), unique=True)
     created_at: Mapped[CreatedAt]
+    search_text: Mapped[str] = create_search_column("reference", "payer_name", "payer_account_no")
 
     entry: Mapped[LedgerEntry | None] = relationship()
 
@@ -159,6 +162,7 @@ class RefundRequest(Model):
     __tablename__ = "refund_requests"
     __table_args__ = (
         sa.Index(None, "status", "company_code"),
+        sa.Index("ix_refund_requests_queue", "queue_position", sa.text("id DESC")),
         sa.CheckConstraint("interest_amount >= 0", name="interest_amount"),
     )
 
@@ -177,6 +181,10 @@ class RefundRequest(Model):
     note: Mapped[str] = mapped_column(default="")
     entry_id: Mapped[int | None] = mapped_column(sa.ForeignKey("ledger_entries.id"), unique=True)
     created_at: Mapped[CreatedAt]
+    # Sorts the pending requests, oldest first, before the others.
+    queue_position: Mapped[int | None] = mapped_column(
+        sa.Computed("CASE WHEN status = 'pending' THEN id END", persisted=True), deferred=True
+    )
 
     hold: Mapped[Hold] = relationship()
     entry: Mapped[LedgerEntry | None] = relationship()

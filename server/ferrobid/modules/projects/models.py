@@ -48,6 +48,7 @@ class Project(Model):
         ),
         # Covers the joins that only limit another list to companies or to opened projects.
         sa.Index(None, "id", "company_code", "opened_at"),
+        sa.Index("ix_projects_unopened", "id", postgresql_where=sa.text("opened_at IS NULL")),
         sa.CheckConstraint("document_fee >= 0 AND deposit_amount >= 0", name="charges"),
         sa.CheckConstraint("opening_method IN (1, 2)", name="opening_method"),
     )

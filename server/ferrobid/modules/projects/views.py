@@ -45,7 +45,7 @@ def search_projects(user: User, query: Fields) -> Page:
         statement = statement.where(
             (Project.project_manager_id == user.id) | (Project.buyer_id == user.id)
         )
-    return paginate_by_status(statement, Project.status, query)
+    return paginate_by_status(statement, Project.status, query, has_status_index=True)
 
 
 def describe_project(project: Project, user: User) -> Fields:

@@ -4,7 +4,7 @@ import sqlalchemy as sa
 from sqlalchemy.orm import Mapped, mapped_column, relationship
 
 from ferrobid.core.database import Amount, CreatedAt, Model, PrimaryKey, Version
-from ferrobid.core.search import create_search_index
+from ferrobid.core.search import create_search_column, create_search_index
 from ferrobid.modules.accounts.models import User
 from ferrobid.modules.approvals.models import ApprovalKind, ApprovalRequest
 from ferrobid.modules.approvals.service import list_approval_log
@@ -46,13 +46,8 @@ class RequisitionLine(Model):
     remark: Mapped[str] = mapped_column(default="")
     supply_scope_code: Mapped[str | None] = mapped_column(sa.ForeignKey("supply_scopes.code"))
     planner_id: Mapped[int] = mapped_column(sa.ForeignKey("users.id"))
-    search_text: Mapped[str] = mapped_column(
-        sa.Computed(
-            "lower(normalize(requisition_no || ' ' || material_no || ' ' || material_name"
-            " || ' ' || specification || ' ' || department, NFKC))",
-            persisted=True,
-        ),
-        deferred=True,
+    search_text: Mapped[str] = create_search_column(
+        "requisition_no", "material_no", "material_name", "specification", "department"
     )
     version: Mapped[Version]
     created_at: Mapped[CreatedAt]
@@ -112,10 +107,7 @@ class PurchaseOrder(Model):
     # The project that was made from this order.
     project_no: Mapped[str | None]
     cancel_reason: Mapped[str] = mapped_column(default="")
-    search_text: Mapped[str] = mapped_column(
-        sa.Computed("lower(normalize(order_no || ' ' || title, NFKC))", persisted=True),
-        deferred=True,
-    )
+    search_text: Mapped[str] = create_search_column("order_no", "title")
     version: Mapped[Version]
     created_at: Mapped[CreatedAt] = mapped_column(index=True)
 

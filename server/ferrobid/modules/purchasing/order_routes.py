@@ -69,7 +69,7 @@ def list_purchase_orders(query: Fields) -> Page:
         statement = statement.where(
             (PurchaseOrder.buyer_id == user.id) | (PurchaseOrder.project_manager_id == user.id)
         )
-    return paginate_by_status(statement, PurchaseOrder.status, query)
+    return paginate_by_status(statement, PurchaseOrder.status, query, has_status_index=True)
 
 
 @blueprint.operation("GET", ORDER_PATH, access=READ, response=PurchaseOrderSchema)

@@ -53,7 +53,7 @@ def list_requisition_lines(query: Fields) -> Page:
     )
     if "company_code" in query:
         statement = statement.filter_by(company_code=query["company_code"])
-    return paginate_by_status(statement, RequisitionLine.status, query)
+    return paginate_by_status(statement, RequisitionLine.status, query, has_status_index=True)
 
 
 @blueprint.operation(

@@ -4,7 +4,7 @@ import sqlalchemy as sa
 from sqlalchemy.orm import Mapped, mapped_column
 
 from ferrobid.core.database import Model, PrimaryKey, Version
-from ferrobid.core.search import create_search_index
+from ferrobid.core.search import create_search_column, create_search_index
 
 BASE_CODES = ("CZ", "NT", "HA")
 
@@ -84,12 +84,7 @@ class Material(TreeEntry):
     unit: Mapped[str] = mapped_column(default="")
     inventory_type: Mapped[str] = mapped_column(default="")
     supply_scope_code: Mapped[str | None] = mapped_column(sa.ForeignKey("supply_scopes.code"))
-    search_text: Mapped[str] = mapped_column(
-        sa.Computed(
-            "lower(normalize(code || ' ' || name || ' ' || specification, NFKC))", persisted=True
-        ),
-        deferred=True,
-    )
+    search_text: Mapped[str] = create_search_column("code", "name", "specification")
 
     @property
     def is_leaf(self) -> bool:
@@ -113,6 +108,4 @@ class BankBranch(CatalogEntry):
 
     bank_code: Mapped[str] = mapped_column(sa.ForeignKey("banks.code"))
     # Unindexed: one bank's branches are scanned quickly, and an index would slow the import.
-    search_text: Mapped[str] = mapped_column(
-        sa.Computed("lower(normalize(code || ' ' || name, NFKC))", persisted=True), deferred=True
-    )
+    search_text: Mapped[str] = create_search_column("code", "name")

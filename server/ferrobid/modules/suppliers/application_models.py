@@ -109,6 +109,15 @@ class SupplierApplication(Model):
     verified_fields: Mapped[list[str]] = mapped_column(default=list)
     version: Mapped[Version]
     submitted_at: Mapped[datetime]
+    # Null while the application is in review, which a descending order puts first.
+    history_time: Mapped[datetime | None] = mapped_column(
+        sa.Computed(
+            "CASE WHEN status NOT IN ('submitted', 'joint_review') THEN submitted_at END",
+            persisted=True,
+        ),
+        deferred=True,
+        index=True,
+    )
 
     supplier: Mapped[Supplier] = relationship()
     events: Mapped[list[ApplicationEvent]] = relationship(order_by=ApplicationEvent.id)

@@ -42,9 +42,9 @@ IS_IN_REVIEW = SupplierApplication.status.in_(IN_REVIEW_STATUSES)
 BLOCKS_AWARD = Supplier.has_bids & (SupplierApplication.kind == ApplicationKind.ADMISSION)
 # Applicants with bids, then the longest wait, then decided applications, newest first.
 QUEUE_ORDER = (
+    SupplierApplication.history_time.desc(),
     (IS_IN_REVIEW & BLOCKS_AWARD).desc(),
-    sa.case((IS_IN_REVIEW, SupplierApplication.submitted_at)).asc().nulls_last(),
-    SupplierApplication.submitted_at.desc(),
+    SupplierApplication.submitted_at,
     SupplierApplication.id.desc(),
 )
 
@@ -69,14 +69,15 @@ def get_visible_application(application_id: int, viewer: User) -> SupplierApplic
 def list_supplier_applications(query: Fields) -> Page:
     statement = (
         sa.select(SupplierApplication)
-        .join(SupplierApplication.supplier)
+        # An outer join, which PostgreSQL leaves out of a count without a keyword.
+        .outerjoin(SupplierApplication.supplier)
         .options(contains_eager(SupplierApplication.supplier))
         .where(match_search_text(Supplier.search_text, query["keyword"]))
         .order_by(*QUEUE_ORDER)
     )
     if "kind" in query:
         statement = statement.where(SupplierApplication.kind == query["kind"])
-    return paginate_by_status(statement, SupplierApplication.status, query)
+    return paginate_by_status(statement, SupplierApplication.status, query, has_status_index=True)
 
 
 @blueprint.operation(

@@ -88,7 +88,7 @@ def test_list_takes_two_statements():
 
 
 def test_frequent_keyword_lists_only_its_public_matches_newest_first(monkeypatch):
-    monkeypatch.setattr("ferrobid.modules.announcements.search.FREQUENT_MATCH_COUNT", 2)
+    monkeypatch.setattr("ferrobid.core.search.SAMPLE_PERCENT", 100)
     for title in ("钢板甲", "轴承", "钢板乙"):
         create_project(title=title)
     create_project(title="钢板邀请", is_public=False)
