@@ -10,6 +10,7 @@ from ferrobid.modules.accounts.captchas import Captcha, issue_captcha
 from ferrobid.modules.accounts.code_delivery import send_phone_code
 from ferrobid.modules.accounts.codes import redeem_sign_in_code
 from ferrobid.modules.accounts.credentials import PasswordReset, reset_password
+from ferrobid.modules.accounts.known_devices import remember_device
 from ferrobid.modules.accounts.models import CodePurpose, User
 from ferrobid.modules.accounts.registration import (
     Registration,
@@ -38,6 +39,7 @@ def shorten_statement_timeout() -> None:
 def admit_user(user: User, summary: str, *, is_remembered: bool = False) -> Fields:
     record_audit(user, "account.sign_in", user, summary)
     start_session(user, is_remembered=is_remembered)
+    remember_device(user)
     return {"user": user, "is_locked": False}
 
 

@@ -12,6 +12,7 @@ from ferrobid.core.clock import get_now
 from ferrobid.core.config import get_config
 from ferrobid.core.database import db
 from ferrobid.core.errors import InvalidInputError
+from ferrobid.modules.accounts.known_devices import get_recipient_key
 from ferrobid.modules.accounts.models import CodePurpose, VerificationCode
 
 CODE_LIFETIME_MINUTES = 5
@@ -40,7 +41,7 @@ def store_code(purpose: CodePurpose, recipient: str, code: str) -> None:
     }
     db.session.execute(
         insert(VerificationCode)
-        .values(purpose=purpose, recipient=recipient, **values)
+        .values(purpose=purpose, recipient=get_recipient_key(recipient), **values)
         .on_conflict_do_update(index_elements=["purpose", "recipient"], set_=values)
     )
 
@@ -50,7 +51,8 @@ def redeem_code(purpose: CodePurpose, recipient: str, code: str) -> None:
 
     A wrong attempt commits, so that it is counted. Call this before any other write.
     """
-    is_target = (VerificationCode.purpose == purpose) & (VerificationCode.recipient == recipient)
+    key = get_recipient_key(recipient)
+    is_target = (VerificationCode.purpose == purpose) & (VerificationCode.recipient == key)
     code_hash = db.session.scalar(
         sa.update(VerificationCode)
         .where(
