@@ -103,6 +103,54 @@ test("resetting to the old password asks for confirmation", async ({ page }) => 
     await expect(page.getByText("修改密码成功!")).toBeVisible();
 });
 
+test("correcting the first password clears the mismatch", async ({ page }) => {
+    await page.goto("/login2");
+    await page.getByRole("button", { name: "忘记密码" }).click();
+    const dialog = page.getByRole("dialog");
+    await dialog.getByLabel("新密码").fill(SUPPLIER_PASSWORD);
+    await dialog.getByLabel("确认密码").fill(NEW_PASSWORD);
+    await dialog.getByRole("button", { name: "获取验证码" }).click();
+    await expect(dialog.getByText("两次输入密码不一致")).toBeVisible();
+
+    await dialog.getByLabel("新密码").fill(NEW_PASSWORD);
+
+    await expect(dialog.getByText("两次输入密码不一致")).toBeHidden();
+});
+
+test("the captcha changes on a click and after a failed sign-in", async ({ page }) => {
+    // The setting itself would apply to the tests that run in parallel.
+    const site = await callApi(page, "GET", "/api/site");
+    await page.route("/api/site", route =>
+        route.fulfill({ json: { ...site, isCaptchaEnabled: true } })
+    );
+    await page.goto("/login2");
+    const image = page.getByAltText("图形验证码");
+    const firstUrl = (await image.getAttribute("src"))!;
+
+    await image.click();
+    await expect(image).not.toHaveAttribute("src", firstUrl);
+    const secondUrl = (await image.getAttribute("src"))!;
+    await page.getByRole("textbox", { name: "验证码" }).fill("0000");
+    await submitPassword(page, generateCredentials().account, "wrong");
+
+    await expect(image).not.toHaveAttribute("src", secondUrl);
+});
+
+for (const shortcut of ["Control+k", "Control+K"]) {
+    test(`${shortcut} searches the menu and opens a page`, async ({ page }) => {
+        await signInAs(page, "supplier1");
+        await page.goto("/account");
+        await expect(page.getByText("已登录的设备", { exact: true })).toBeVisible();
+
+        await page.keyboard.press(shortcut);
+        await page.getByPlaceholder("输入功能名称").fill("保证金");
+        await expect(page.getByRole("option", { selected: true })).toContainText("保证金账户");
+        await page.keyboard.press("Enter");
+
+        await expect(page).toHaveURL("/supplier/deposits");
+    });
+}
+
 test("the reset dialog offers the user-change form", async ({ page }) => {
     await page.goto("/login2");
     await page.getByRole("button", { name: "忘记密码" }).click();

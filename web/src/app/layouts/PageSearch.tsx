@@ -14,7 +14,7 @@ export function PageSearch() {
 
     useEffect(() => {
         function openOnShortcut(event: KeyboardEvent) {
-            if (event.key !== "k" || !(event.ctrlKey || event.metaKey)) return;
+            if (!(event.ctrlKey || event.metaKey) || event.key.toLowerCase() !== "k") return;
             event.preventDefault();
             setIsOpen(true);
         }

@@ -31,7 +31,7 @@ const EMPTY_VALUES = { account: "", password: "", passwordConfirmation: "", phon
 
 function findDisabledReason(values: Partial<Values>) {
     if (!Object.values(values).every(Boolean)) return "请填写完整信息";
-    if (values.password !== values.passwordConfirmation) return "两次输入密码不一致";
+    if (values.password !== values.passwordConfirmation) return "两次输入的密码不一致";
 }
 
 export default function PasswordResetDialog({ onClose }: { onClose: () => void }) {
