@@ -161,3 +161,13 @@ test("help tile opens its tab", async ({ page }) => {
     await expect(page).toHaveURL("/help?tab=102");
     await expect(page.getByRole("button", { name: "供应商审核", pressed: true })).toBeVisible();
 });
+
+for (const query of ["pageNum=9999", "projectCategory=unknown"]) {
+    test(`list opened with ${query} leads back to its first page`, async ({ page }) => {
+        await page.goto(`/tender?${query}`);
+
+        await page.getByRole("link", { name: "查看全部" }).click();
+
+        await expect(getResults(page)).toHaveCount(10);
+    });
+}

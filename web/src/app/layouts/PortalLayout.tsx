@@ -13,7 +13,13 @@ export function PortalLayout() {
             </a>
             <PortalHeader />
             <main id="content" className="min-h-[70dvh] flex-1">
-                <Suspense fallback={<LoadingState />}>
+                <Suspense
+                    fallback={
+                        <div className="portal-container py-6">
+                            <LoadingState />
+                        </div>
+                    }
+                >
                     <Outlet />
                 </Suspense>
             </main>

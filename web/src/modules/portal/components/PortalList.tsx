@@ -1,10 +1,12 @@
 import { keepPreviousData, useInfiniteQuery } from "@tanstack/react-query";
 import { useEffect, useRef, type ReactNode } from "react";
+import { Link, useLocation } from "react-router-dom";
 import { QueryView } from "@/components/page/QueryView";
 import { EmptyState, ErrorState } from "@/components/page/states";
 import { Pagination } from "@/components/ui/pagination";
 import type { ListParams } from "@/hooks/use-list-params";
 import { useIsMobile } from "@/hooks/use-media-query";
+import { ApiError } from "@/services/api/errors";
 
 const PAGE_SIZES = [10, 20, 30];
 const LOAD_DISTANCE = "100px";
@@ -21,6 +23,17 @@ function LoadTrigger({ onVisible }: { onVisible: () => void }) {
         return () => observer.disconnect();
     }, [onVisible]);
     return <div ref={elementRef}>上滑加载更多</div>;
+}
+
+/** For an address whose filters the server refuses, or whose page is past the last one. */
+function InvalidAddressState() {
+    return (
+        <EmptyState title="链接中的查询条件或页码无效">
+            <Link to={useLocation().pathname} className="text-link">
+                查看全部
+            </Link>
+        </EmptyState>
+    );
 }
 
 interface PortalListProps<Row> {
@@ -64,6 +77,8 @@ export function PortalList<Row extends { id: number }>(props: PortalListProps<Ro
         );
     }
 
+    if (query.error instanceof ApiError && query.error.status === 422)
+        return <InvalidAddressState />;
     return (
         <QueryView query={query}>
             {({ pages }) => {
@@ -71,6 +86,7 @@ export function PortalList<Row extends { id: number }>(props: PortalListProps<Ro
                 const rows = new Map(pages.flatMap(page => page.records).map(row => [row.id, row]));
                 const { total } = pages[0];
                 if (total === 0) return <EmptyState>可以更换关键词或筛选条件后再试。</EmptyState>;
+                if (rows.size === 0) return <InvalidAddressState />;
                 return (
                     <div className="space-y-5">
                         <ul aria-label="查询结果" className={props.className}>

@@ -4,9 +4,9 @@ import { PortalLink } from "../components/PortalLink";
 import { getHelpIcon, HELP_LABEL_IDS } from "../help-topics";
 
 const TILES = [
-    { tab: HELP_LABEL_IDS.registration, title: "供应商入驻", text: "注册账号，提交企业资料" },
+    { tab: HELP_LABEL_IDS.registration, title: "供应商入驻", text: "注册并提交企业资料" },
     { tab: HELP_LABEL_IDS.review, title: "供应商审核", text: "审核流程与资料变更" },
-    { tab: HELP_LABEL_IDS.bidding, title: "供应商投标", text: "报名、缴费、报价与退款" },
+    { tab: HELP_LABEL_IDS.bidding, title: "供应商投标", text: "报名、缴费与报价" },
     { tab: HELP_LABEL_IDS.signature, title: "电子签章", text: "盖章材料与签章服务" },
 ];
 
