@@ -70,6 +70,19 @@ export function declarePaymentTests() {
         await expect(page.getByText("标书费缴纳成功")).toBeVisible();
     });
 
+    test("an expired QR code is replaced by an offer to create another", async ({ page }) => {
+        await page.clock.install();
+        await openChargedBid(page, SUPPLIER.account, "TC");
+        await page.getByRole("button", { name: "缴纳标书费" }).click();
+        await createQrCode(page, "fee");
+
+        await page.clock.fastForward("16:00");
+
+        await expect(page.getByText("二维码已过期")).toBeVisible();
+        await expect(page.getByRole("img", { name: "支付二维码" })).toBeHidden();
+        await expect(page.getByRole("button", { name: "重新生成二维码" })).toBeVisible();
+    });
+
     test("a delayed answer leaves the payment pending across a reload", async ({ page }) => {
         await openChargedBid(page, SUPPLIER.account, "TC");
         await page.getByRole("button", { name: "缴纳保证金" }).click();
