@@ -150,3 +150,31 @@ test("a discarded draft does not come back", async ({ page }) => {
     await page.reload();
     await expect(page.getByText("填写的内容会自动保存为草稿")).toBeVisible();
 });
+
+test("the list of outstanding items follows the input", async ({ page }) => {
+    await registerSupplierByApi(page);
+    await page.goto("/wybm");
+    await page.getByLabel("代理人姓名").fill("陆明远");
+
+    await page.getByRole("button", { name: "查看待完善项" }).click();
+
+    const list = page.getByRole("dialog", { name: "待完善项" });
+    await expect(list).toContainText("代理人职务必填");
+    await expect(list).not.toContainText("代理人姓名必填");
+    await expectAccessiblePage(page);
+});
+
+test("the form validates without a console error", async ({ page }) => {
+    const errors: string[] = [];
+    page.on("console", message => message.type() === "error" && errors.push(message.text()));
+    await page.addInitScript(() =>
+        addEventListener("securitypolicyviolation", event => console.error(event.violatedDirective))
+    );
+    await registerSupplierByApi(page);
+    await page.goto("/wybm");
+
+    await page.getByRole("button", { name: "提交审核" }).click();
+
+    await expect(page.getByText("社会信用号必填")).toBeVisible();
+    expect(errors).toEqual([]);
+});

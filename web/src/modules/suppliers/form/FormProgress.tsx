@@ -6,18 +6,10 @@ import { Progress } from "@/components/ui/progress";
 import { cn } from "@/lib/class-names";
 import { formatInShanghai } from "@/lib/dates";
 import { getErrorMessage } from "@/services/api/errors";
-import { SECTION_TITLES, type Profile, type SectionName } from "../labels";
-import { profileSchema } from "../profile-schema";
+import { SECTION_TITLES, type Profile } from "../labels";
+import { listOutstandingSections, SECTION_NAMES } from "./outstanding-sections";
+import { OutstandingItems } from "./OutstandingItems";
 import type { DraftAutosave } from "./use-draft-autosave";
-
-const SECTION_NAMES = Object.keys(SECTION_TITLES) as SectionName[];
-
-function getSectionOfPath(path: string): SectionName {
-    if (/^(agent|authorization|documents\.powerOfAttorney)/.test(path)) return "agent";
-    if (path.startsWith("bankAccounts")) return "finance";
-    if (path.startsWith("certificates")) return "certificates";
-    return path.startsWith("supplyScopes") ? "scopes" : "business";
-}
 
 function DraftStatus({ autosave }: { autosave: DraftAutosave }) {
     if (autosave.isSaving) return "正在保存草稿…";
@@ -38,8 +30,8 @@ function DraftStatus({ autosave }: { autosave: DraftAutosave }) {
 export function FormProgress({ autosave }: { autosave: DraftAutosave }) {
     const { control } = useFormContext<Profile>();
     const profile = useWatch({ control });
-    const issues = profileSchema.safeParse(profile).error?.issues ?? [];
-    const incompleteSections = new Set(issues.map(issue => getSectionOfPath(issue.path.join("."))));
+    const outstandingSections = listOutstandingSections(profile);
+    const incompleteSections = new Set(outstandingSections.map(section => section.name));
     // Certificates are optional, so that section counts only once it has a row.
     const countedSections = SECTION_NAMES.filter(
         name => name !== "certificates" || profile.certificates?.length
@@ -72,9 +64,12 @@ export function FormProgress({ autosave }: { autosave: DraftAutosave }) {
                         </button>
                     ))}
                 </nav>
-                <p className="text-xs text-muted-foreground">
-                    <DraftStatus autosave={autosave} />
-                </p>
+                <div className="flex grow justify-between gap-4 sm:grow-0">
+                    <p className="text-xs text-muted-foreground">
+                        <DraftStatus autosave={autosave} />
+                    </p>
+                    <OutstandingItems sections={outstandingSections} />
+                </div>
             </div>
             <Progress
                 label="填写进度"
