@@ -70,3 +70,7 @@ class ApprovalRequest(Model):
 
     submitted_by: Mapped[User] = relationship(foreign_keys=[submitted_by_id], lazy="selectin")
     decided_by: Mapped[User | None] = relationship(foreign_keys=[decided_by_id], lazy="selectin")
+
+    @property
+    def page_path(self) -> str:
+        return f"/approvals/{self.id}"

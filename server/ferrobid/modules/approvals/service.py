@@ -13,6 +13,7 @@ from ferrobid.modules.accounts.models import User
 from ferrobid.modules.accounts.scope import check_company_scope, list_users_with_role
 from ferrobid.modules.approvals.models import ApprovalKind, ApprovalRequest, ApprovalStatus
 from ferrobid.modules.audit.service import record_audit
+from ferrobid.modules.notifications.inbox import mark_linked_notifications_read
 from ferrobid.modules.notifications.service import notify_users
 
 
@@ -64,7 +65,7 @@ def request_approval(
         (approver for approver in approvers if approver.id != actor.id),
         f"待审批：{title}",
         f"{actor.name}提交了审批申请，请及时处理。",
-        link=f"/approvals/{request.id}",
+        link=request.page_path,
     )
     record_audit(
         actor, "approval.request", request, f"提交审批：{title}", company_code=company_code
@@ -95,6 +96,7 @@ def decide_approval(
     status = ApprovalStatus.APPROVED if decision.is_approved else ApprovalStatus.REJECTED
     close_request(request, status, actor)
     request.comment = decision.comment
+    mark_linked_notifications_read(actor, request.page_path)
     summary = f"{'审批通过' if decision.is_approved else '审批驳回'}：{request.title}"
     content = f"审批人：{actor.name}。审批意见：{decision.comment or '同意'}"
     notify_users([request.submitted_by], summary, content, link=request.link)

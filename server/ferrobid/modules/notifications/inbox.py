@@ -20,3 +20,8 @@ def mark_notifications_read(user: User, notification_ids: list[int] | None) -> N
     if notification_ids is not None:
         statement = statement.where(Notification.id.in_(notification_ids))
     db.session.execute(statement)
+
+
+def mark_linked_notifications_read(user: User, link: str) -> None:
+    statement = sa.update(Notification).where(match_unread(user), Notification.link == link)
+    db.session.execute(statement.values(read_at=get_now()))

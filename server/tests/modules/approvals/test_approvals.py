@@ -31,6 +31,16 @@ def test_submitter_cannot_approve():
         decide_request(request, request.submitted_by)
 
 
+def test_decision_marks_only_its_own_notification_as_read():
+    approver = create_user(Role.APPROVER)
+    request, pending_request = submit_request(1), submit_request(2)
+
+    decide_request(request, approver)
+
+    page = create_client(approver).get("/api/notifications?status=unread").json
+    assert [record["link"] for record in page["records"]] == [pending_request.page_path]
+
+
 def test_rejection_needs_a_comment():
     with pytest.raises(AppError, match="invalid_input"):
         decide_request(submit_request(), create_user(Role.APPROVER), is_approved=False)
