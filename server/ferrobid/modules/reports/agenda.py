@@ -17,9 +17,12 @@ from ferrobid.modules.awards.models import Award, AwardLot, LotStatus, Objection
 from ferrobid.modules.bids.models import Bid
 from ferrobid.modules.evaluation.links import build_scoring_link
 from ferrobid.modules.evaluation.models import Clarification, CommitteeMember, MemberStatus
+from ferrobid.modules.payments.models import REFUND_PERIOD, RefundRequest
 from ferrobid.modules.projects.enums import ProjectStatus
 from ferrobid.modules.projects.models import Project, QuoteRound
-from ferrobid.modules.reports.queues import select_pending_approvals
+from ferrobid.modules.reports.queues import select_pending_approvals, select_pending_refunds
+from ferrobid.modules.suppliers.application_log import KIND_LABELS, get_review_link
+from ferrobid.modules.suppliers.application_models import ApplicationStatus, SupplierApplication
 from ferrobid.modules.suppliers.models import Supplier
 
 AGENDA_LENGTH = 12
@@ -40,7 +43,7 @@ class AgendaItem:
 def list_approvals(user: User) -> list[AgendaItem]:
     statement = select_pending_approvals(user).order_by(ApprovalRequest.id).limit(AGENDA_LENGTH)
     requests = db.session.scalars(statement)
-    return [AgendaItem("审批", request.title, f"/approvals/{request.id}") for request in requests]
+    return [AgendaItem("审批", request.title, request.page_path) for request in requests]
 
 
 def list_round_deadlines(user: User) -> list[AgendaItem]:
@@ -72,10 +75,16 @@ def list_manager_tasks(user: User) -> list[AgendaItem]:
         .join(Objection, Objection.project_id == Project.id)
         .where(Objection.answered_at.is_(None))
     )
-    in_notice = (
-        own_projects.add_columns(Award.notice_ends_at)
-        .join(Award, sa.and_(Award.project_id == Project.id, Award.is_in_force))
-        .where(Project.status == ProjectStatus.CANDIDATE_NOTICE)
+    with_award = own_projects.join(
+        Award, sa.and_(Award.project_id == Project.id, Award.is_in_force)
+    )
+    in_notice = with_award.add_columns(Award.notice_ends_at).where(
+        Project.status == ProjectStatus.CANDIDATE_NOTICE
+    )
+    awarded = (
+        with_award.add_columns(Award.awarded_at)
+        .where(Project.status == ProjectStatus.AWARDED)
+        .order_by(Award.awarded_at)
     )
     return [
         *(AgendaItem("答疑", each.title, each.page_path) for each in db.session.scalars(asked)),
@@ -88,6 +97,43 @@ def list_manager_tasks(user: User) -> list[AgendaItem]:
             for each, ends_at in db.session.execute(in_notice)
             if ends_at
         ),
+        *(
+            AgendaItem("登记合同", each.title, each.page_path, awarded_at + CONTRACT_PERIOD)
+            for each, awarded_at in db.session.execute(awarded)
+            if awarded_at
+        ),
+    ]
+
+
+def list_refunds(user: User) -> list[AgendaItem]:
+    refunds = db.session.scalars(
+        select_pending_refunds(user)
+        .options(joinedload(RefundRequest.hold))
+        .order_by(RefundRequest.id)
+        .limit(AGENDA_LENGTH)
+    )
+    return [
+        AgendaItem(
+            "退款",
+            f"{refund.payee_name} {refund.hold.amount:,}元",
+            "/finance/refunds?status=pending",
+            refund.created_at + REFUND_PERIOD,
+        )
+        for refund in refunds
+    ]
+
+
+def list_applications(_user: User) -> list[AgendaItem]:
+    applications = db.session.scalars(
+        sa.select(SupplierApplication)
+        .filter_by(status=ApplicationStatus.SUBMITTED)
+        .options(joinedload(SupplierApplication.supplier))
+        .order_by(SupplierApplication.submitted_at)
+        .limit(AGENDA_LENGTH)
+    )
+    return [
+        AgendaItem("审核", f"{each.supplier.name}的{KIND_LABELS[each.kind]}", get_review_link(each))
+        for each in applications
     ]
 
 
@@ -138,6 +184,8 @@ SOURCES: dict[Permission, Callable[[User], list[AgendaItem]]] = {
     Permission.DECIDE_APPROVALS: list_approvals,
     Permission.MANAGE_PROJECTS: list_manager_tasks,
     Permission.READ_PROJECTS: list_round_deadlines,
+    Permission.MANAGE_FINANCE: list_refunds,
+    Permission.MANAGE_SUPPLIERS: list_applications,
     Permission.SCORE_BIDS: list_assignments,
     Permission.ACT_AS_SUPPLIER: list_supplier_tasks,
 }

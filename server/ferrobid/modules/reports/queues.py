@@ -131,7 +131,7 @@ QUEUES = (
     create_application_queue("联合评审中的申请", ApplicationStatus.JOINT_REVIEW),
     Queue(
         Permission.MANAGE_FINANCE,
-        "待认领的到账",
+        "待认领的来款",
         "/finance/transfers?status=unmatched",
         select_unmatched_transfers,
     ),

@@ -1,4 +1,4 @@
-from datetime import timedelta
+from datetime import datetime, timedelta
 from urllib.parse import urlsplit
 
 import pytest
@@ -19,8 +19,13 @@ from tests.factories.evaluation import (
     create_weighted_project,
     end_round,
 )
+from tests.factories.payments import create_banked_supplier, fund_account, post_refund
 from tests.factories.projects import create_project
 from tests.factories.purchasing import create_order
+from tests.factories.supplier_applications import (
+    create_approved_applicant,
+    create_submitted_applicant,
+)
 
 
 def get_dashboard(user):
@@ -71,6 +76,34 @@ def test_winner_is_reminded_of_the_contract():
     approve_award(project)
 
     assert list_actions(bids[0].supplier.user) == ["已中标，签订合同"]
+
+
+def test_manager_is_reminded_of_the_contract():
+    project, _ = create_opened_project()
+    approve_award(project)
+
+    assert list_actions(project.project_manager) == ["登记合同"]
+
+
+def test_finance_sees_a_refund_request_with_its_due_time():
+    supplier = create_banked_supplier()
+    fund_account(supplier, "2000.00")
+    refund = post_refund(create_client(supplier.user), "1500.00").json
+
+    (item,) = get_dashboard(create_user(Role.FINANCE))["agenda"]
+
+    assert item["title"] == f"{supplier.name} 1,500.00元"
+    period = datetime.fromisoformat(item["dueAt"]) - datetime.fromisoformat(refund["createdAt"])
+    assert period == timedelta(days=5)
+
+
+def test_supplier_admin_sees_only_the_applications_that_await_review():
+    create_approved_applicant()
+    applicant = create_submitted_applicant()
+
+    (item,) = get_dashboard(create_user(Role.SUPPLIER_ADMIN))["agenda"]
+
+    assert item["link"] == f"/manage/supplier-applications/{applicant.application_id}"
 
 
 def cancel_project(project):

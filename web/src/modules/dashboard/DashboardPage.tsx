@@ -13,14 +13,12 @@ import { Agenda } from "./components/Agenda";
 import { RecentNotifications } from "./components/RecentNotifications";
 import { RunningBids } from "./components/RunningBids";
 import { YearSpending } from "./components/YearSpending";
-
-const SHORTCUT_COUNT = 4;
+import { selectShortcuts } from "./shortcuts";
 
 function Shortcuts() {
-    const pages = useMenu()
-        .flatMap(group => group.items)
-        .filter(page => page.group !== "home");
-    return pages.slice(0, SHORTCUT_COUNT).map(page => (
+    const { roles } = useCurrentUser();
+    const pages = useMenu().flatMap(group => group.items);
+    return selectShortcuts(pages, roles).map(page => (
         <Button key={page.path} variant="outline" size="sm" asChild>
             <Link to={page.path}>
                 <page.icon /> {page.title}

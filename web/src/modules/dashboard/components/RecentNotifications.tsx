@@ -19,8 +19,9 @@ export function RecentNotifications() {
                             {records.map(notification => (
                                 <li key={notification.id} className="space-y-0.5 py-2.5">
                                     <NotificationTitle notification={notification} />
-                                    <p className="text-xs text-muted-foreground">
-                                        {formatDateTime(notification.createdAt)}
+                                    <p className="truncate text-xs text-muted-foreground">
+                                        {formatDateTime(notification.createdAt)} ·{" "}
+                                        {notification.content}
                                     </p>
                                 </li>
                             ))}
