@@ -1,6 +1,9 @@
 import { expect, test } from "@playwright/test";
+import { joinProjectByApi, submitQuoteByApi } from "./support/bids";
 import { signInAs, waitForMail } from "./support/dev-console";
-import { openChargedBid, payBid, runRowAction } from "./support/payments";
+import { openRound } from "./support/evaluation";
+import { openChargedBid, payBid, recordTransfer, runRowAction } from "./support/payments";
+import { approveProject, createPublishedProject } from "./support/projects";
 import { importSpreadsheet } from "./support/purchasing";
 
 const SUPPLIER = { account: "supplier7", name: "山东岱垣", accountNo: "6222000000000007" };
@@ -49,4 +52,45 @@ test("finance invoices a fee without learning its unopened project", async ({ pa
 
     const mail = await waitForMail(page, `sales@${SUPPLIER.account}.example`, url);
     expect(mail.body).toContain(project.title);
+});
+
+test("a reversed transfer returns to the unmatched ones", async ({ page }) => {
+    await recordTransfer(page, COMPANY_CODE, SUPPLIER.accountNo, "321.09");
+    await page.goto(`/finance/ledger?companyCode=${COMPANY_CODE}&pageSize=1`);
+
+    await runRowAction(page, "冲正");
+    await expect(page.getByRole("dialog")).toContainText("可用余额将减少321.09元");
+    await page.getByLabel("原因").fill("付款方记错");
+    await page.getByRole("button", { name: "确认冲正" }).click();
+
+    await expect(page.getByRole("gridcell", { name: "-321.09" })).toBeVisible();
+    await page.goto(`/finance/transfers?companyCode=${COMPANY_CODE}&pageSize=1`);
+    await expect(page.getByRole("row", { name: "321.09" })).toContainText("待认领");
+});
+
+test("a deposit is forfeited once an approver agrees", async ({ page }) => {
+    const project = await createPublishedProject(page, {
+        companyCode: COMPANY_CODE,
+        purchaseMethod: "F",
+        depositAmount: "5000.00",
+    });
+    for (const account of [SUPPLIER.account, "supplier6"]) {
+        const bidId = await joinProjectByApi(page, account, project.id);
+        await payBid(page, bidId);
+        await submitQuoteByApi(page, bidId, ["113.00", "565.00", "2.26"]);
+    }
+    await openRound(page, project.id);
+    await signInAs(page, "finance");
+    await page.goto(`/finance/deposits?keyword=${project.projectNo}`);
+    await page.getByRole("link", { name: SUPPLIER.name }).click();
+    const holds = page.getByRole("table", { name: "保证金明细" });
+
+    await page.getByRole("button", { name: "申请没收" }).click();
+    await expect(page.getByRole("dialog")).toContainText("保证金5,000.00元将全部没收");
+    await page.getByLabel("没收原因").fill("开标后撤销投标");
+    await page.getByRole("button", { name: "提交审批" }).click();
+    await expect(holds).toContainText("没收审批中");
+    await approveProject(page, project.projectNo, "forfeit");
+
+    await expect(holds).toContainText("已没收");
 });
