@@ -10,7 +10,13 @@ import {
 } from "./support/awards";
 import { joinAndQuoteByApi, submitQuoteByApi } from "./support/bids";
 import { endCandidateNotice, signInAs } from "./support/dev-console";
-import { formCommittee, openRound, scheduleSecondRound, scoreAsExpert } from "./support/evaluation";
+import {
+    formCommittee,
+    openComparison,
+    openRound,
+    scheduleSecondRound,
+    scoreAsExpert,
+} from "./support/evaluation";
 import {
     expectAccessiblePage,
     expectNoHorizontalScroll,
@@ -46,7 +52,10 @@ test("five experts' scores outweigh a lower price, and an objection delays the a
         const scores = { [FIRST]: [28], [SECOND]: [33 + number], [THIRD]: [30] };
         await scoreAsExpert(page, `expert${number}`, project.projectNo, scores);
     }
-    await openProject(page, "manager", project.id);
+    await signInAs(page, "manager");
+    await openComparison(page, project.projectNo);
+    await page.getByRole("link", { name: "去定标" }).click();
+    await expect(page.getByRole("heading", { name: "参与定标的供应商" })).toBeInViewport();
     await submitProposal(page);
     await approveAward(page, project.title);
 
@@ -112,6 +121,9 @@ test("a two-round enquiry is awarded by item, with one reasoned departure", asyn
     await openProject(page, "manager", project.id);
     await expect(getLots(page, FIRST)).toContainText("2 项，含税 1,356.00 元");
     await expect(getLots(page, SECOND)).toContainText("1 项，含税 2,214.80 元");
+    await page.getByRole("button", { name: /^7 定标/ }).click();
+    const card = page.getByRole("listitem").filter({ hasText: "调心滚子轴承" });
+    await expect(card).toContainText("含税金额2,214.80");
     await expectNoHorizontalScroll(page);
 });
 

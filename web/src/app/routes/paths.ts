@@ -1,6 +1,8 @@
 /** A record's id, or a route parameter such as ":projectId" when declaring the route. */
 type Id = number | string;
 
+export const AWARD_STEP_ID = "award";
+
 export const paths = {
     landing: "/login",
     mobileLanding: "/loginmobile",
@@ -70,6 +72,7 @@ export const paths = {
     projects: "/bidding/projects",
     newProject: "/bidding/projects/new",
     project: (id: Id) => `/bidding/projects/${id}`,
+    projectAward: (id: Id) => `/bidding/projects/${id}#${AWARD_STEP_ID}`,
     editProject: (id: Id) => `/bidding/projects/${id}/edit`,
     amendProject: (id: Id) => `/bidding/projects/${id}/amend`,
 

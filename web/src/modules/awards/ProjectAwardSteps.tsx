@@ -1,4 +1,5 @@
 import { lazy } from "react";
+import { AWARD_STEP_ID } from "@/app/routes/paths";
 import { StepSection } from "@/components/page/StepSection";
 import type { StatusStyle } from "@/components/ui/badge";
 import type { Project } from "@/hooks/api/projects";
@@ -36,6 +37,7 @@ export function ProjectAwardSteps({ project, stepNo }: { project: Project; stepN
         <>
             <StepSection
                 stepNo={stepNo}
+                id={AWARD_STEP_ID}
                 title="定标"
                 status={awardStatus}
                 isInitiallyOpen={![NOT_STARTED, DONE, TERMINATED].includes(awardStatus)}

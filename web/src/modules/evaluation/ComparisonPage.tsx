@@ -77,11 +77,18 @@ function ProjectComparison({ project }: { project: Project }) {
             backTo={paths.project(project.id)}
             actions={
                 project.openedAt && (
-                    <Button variant="outline" asChild>
-                        <Link to={addQuery(paths.evaluationReport, { projectNo })}>
-                            <FileText /> 评标报告
-                        </Link>
-                    </Button>
+                    <>
+                        <Button variant="outline" asChild>
+                            <Link to={addQuery(paths.evaluationReport, { projectNo })}>
+                                <FileText /> 评标报告
+                            </Link>
+                        </Button>
+                        {canManageEvaluation(project) && (
+                            <Button asChild>
+                                <Link to={paths.projectAward(project.id)}>去定标</Link>
+                            </Button>
+                        )}
+                    </>
                 )
             }
         >
