@@ -1,20 +1,23 @@
 """How the server connects to PostgreSQL, and which statements it prepares."""
 
+import time
 from typing import Any, TypeVar
 
 import psycopg
 import sqlalchemy as sa
 from sqlalchemy.engine.default import DefaultExecutionContext
+from sqlalchemy.pool import ConnectionPoolEntry
 
 from ferrobid.core.config import Config
 from ferrobid.core.database_errors import redact_engine_error
+
+MAX_UNCHECKED_IDLE_SECONDS = 0.1
 
 StatementT = TypeVar("StatementT", bound=sa.Executable)
 
 
 def build_engine_options(config: Config) -> dict[str, Any]:
     return {
-        "pool_pre_ping": True,
         "pool_timeout": config.database_timeout_seconds,
         "hide_parameters": True,
         "connect_args": {
@@ -44,6 +47,26 @@ def execute_statement(
     return True
 
 
+def record_checkin_time(_connection: object, entry: ConnectionPoolEntry) -> None:
+    entry.info["checked_in_at"] = time.monotonic()
+
+
+def ping_idle_connection(
+    connection: psycopg.Connection[Any], entry: ConnectionPoolEntry, _proxy: object
+) -> None:
+    """Replace a connection that broke while idle. `pool_pre_ping` would ping a busy one too."""
+    now = time.monotonic()
+    if now - entry.info.get("checked_in_at", now) > MAX_UNCHECKED_IDLE_SECONDS:
+        try:
+            connection.autocommit = True
+            connection.execute("")
+            connection.autocommit = False
+        except psycopg.Error as error:
+            raise sa.exc.DisconnectionError("idle connection did not answer a ping") from error
+
+
 def register_engine_listeners(engine: sa.Engine) -> None:
     sa.event.listen(engine, "handle_error", redact_engine_error)
     sa.event.listen(engine, "do_execute", execute_statement)
+    sa.event.listen(engine, "checkin", record_checkin_time)
+    sa.event.listen(engine, "checkout", ping_idle_connection)

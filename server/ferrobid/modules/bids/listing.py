@@ -3,7 +3,6 @@
 from enum import StrEnum, auto
 
 import sqlalchemy as sa
-from sqlalchemy.orm import joinedload, load_only
 
 from ferrobid.core.clock import get_now
 from ferrobid.core.database import db
@@ -12,7 +11,8 @@ from ferrobid.core.pagination import Page, add_page_placeholders, build_page_par
 from ferrobid.core.schemas import Fields
 from ferrobid.core.search import contain_words, match_search_text
 from ferrobid.modules.accounts.models import User
-from ferrobid.modules.bids.models import Bid, Quote
+from ferrobid.modules.bids.listed_bids import select_listed_bids
+from ferrobid.modules.bids.models import Bid
 from ferrobid.modules.projects.enums import ProjectStatus
 from ferrobid.modules.projects.models import Project, QuoteRound
 from ferrobid.modules.suppliers.models import Supplier
@@ -35,21 +35,6 @@ BID_PHASE = sa.case(
     else_=BidPhase.ENDED.value,
 )
 
-LISTED_QUOTE_COLUMNS = (Quote.version, Quote.project_revision, Quote.submitted_at)
-LISTED_PROJECT_COLUMNS = (
-    Project.project_no,
-    Project.title,
-    Project.status,
-    Project.revision,
-    Project.company_code,
-    Project.purchase_method,
-    Project.opening_method,
-    Project.evaluation_method,
-    Project.document_fee,
-    Project.deposit_amount,
-    Project.published_at,
-)
-
 # Suppliers reload this list most often near a deadline, so its statements are built once.
 OWN_BIDS = allow_plan_reuse(
     sa.select(Bid)
@@ -60,19 +45,7 @@ OWN_BIDS = allow_plan_reuse(
 PHASE_COUNTS = OWN_BIDS.with_only_columns(
     BID_PHASE, sa.func.count(), maintain_column_froms=True
 ).group_by(BID_PHASE)
-BID_PAGE = add_page_placeholders(
-    OWN_BIDS.options(
-        joinedload(Bid.supplier).load_only(Supplier.supplier_no, Supplier.status),
-        joinedload(Bid.project).options(
-            load_only(*LISTED_PROJECT_COLUMNS),
-            joinedload(Project.buyer).load_only(User.name),
-            joinedload(Project.project_manager).load_only(User.name),
-            joinedload(Project.rounds),
-        ),
-        joinedload(Bid.first_quote).load_only(*LISTED_QUOTE_COLUMNS),
-        joinedload(Bid.second_quote).load_only(*LISTED_QUOTE_COLUMNS),
-    ).order_by(Bid.id.desc())
-)
+BID_PAGE = add_page_placeholders(select_listed_bids(OWN_BIDS).order_by(Bid.id.desc()))
 
 
 def paginate_own_bids(user: User, query: Fields) -> Page:
@@ -87,7 +60,7 @@ def paginate_own_bids(user: User, query: Fields) -> Page:
     if phase := query.get("status"):
         page_statement = page_statement.where(BID_PHASE.in_([phase.value]))
         total = phase_counts.get(phase, 0)
-    records = list(db.session.scalars(page_statement, parameters).unique())
+    records = list(db.session.scalars(page_statement, parameters))
     return Page(records, total, phase_counts)
 
 

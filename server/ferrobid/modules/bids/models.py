@@ -1,6 +1,7 @@
 import uuid
 from datetime import datetime
 from enum import StrEnum, auto
+from typing import TYPE_CHECKING, Any
 
 import sqlalchemy as sa
 from sqlalchemy.orm import Mapped, mapped_column, relationship
@@ -49,7 +50,54 @@ def join_current_quote(round_no: int) -> str:
     )
 
 
-class Bid(Model):
+class BidRules:
+    """What follows from the stored values of a `Bid`, or of a `ListedBid`."""
+
+    if TYPE_CHECKING:
+        # Mapped attributes in one subclass, and dataclass fields in the other.
+        status: Any
+        is_fee_paid: Any
+        is_deposit_paid: Any
+        no_quote_reason: Any
+        project: Any
+        supplier: Any
+        first_quote: Any
+        second_quote: Any
+
+    @property
+    def is_fee_due(self) -> bool:
+        return self.project.document_fee > 0 and not self.is_fee_paid
+
+    @property
+    def is_deposit_due(self) -> bool:
+        return self.project.deposit_amount > 0 and not self.is_deposit_paid
+
+    @property
+    def quote_state(self) -> QuoteState:
+        if self.first_quote is None:
+            return QuoteState.DECLINED if self.no_quote_reason else QuoteState.NOT_QUOTED
+        is_outdated = self.first_quote.project_revision != self.project.revision
+        return QuoteState.OUTDATED if is_outdated else QuoteState.SUBMITTED
+
+    @property
+    def has_first_quote(self) -> bool:
+        return self.quote_state is QuoteState.SUBMITTED
+
+    @property
+    def has_second_quote(self) -> bool:
+        return self.second_quote is not None
+
+    @property
+    def is_valid(self) -> bool:
+        return (
+            self.status is BidStatus.JOINED
+            and self.has_first_quote
+            and not (self.is_fee_due or self.is_deposit_due)
+            and self.supplier.status in BIDDING_STATUSES
+        )
+
+
+class Bid(BidRules, Model):
     """One supplier's participation in one project."""
 
     __tablename__ = "bids"
@@ -88,38 +136,6 @@ class Bid(Model):
     @property
     def page_path(self) -> str:
         return f"/supplier/bids/{self.id}"
-
-    @property
-    def is_fee_due(self) -> bool:
-        return self.project.document_fee > 0 and not self.is_fee_paid
-
-    @property
-    def is_deposit_due(self) -> bool:
-        return self.project.deposit_amount > 0 and not self.is_deposit_paid
-
-    @property
-    def quote_state(self) -> QuoteState:
-        if self.first_quote is None:
-            return QuoteState.DECLINED if self.no_quote_reason else QuoteState.NOT_QUOTED
-        is_outdated = self.first_quote.project_revision != self.project.revision
-        return QuoteState.OUTDATED if is_outdated else QuoteState.SUBMITTED
-
-    @property
-    def has_first_quote(self) -> bool:
-        return self.quote_state is QuoteState.SUBMITTED
-
-    @property
-    def has_second_quote(self) -> bool:
-        return self.second_quote is not None
-
-    @property
-    def is_valid(self) -> bool:
-        return (
-            self.status is BidStatus.JOINED
-            and self.has_first_quote
-            and not (self.is_fee_due or self.is_deposit_due)
-            and self.supplier.status in BIDDING_STATUSES
-        )
 
     def get_current_quote(self, round_no: int) -> "Quote | None":
         return self.first_quote if round_no == 1 else self.second_quote

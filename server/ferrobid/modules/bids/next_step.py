@@ -3,6 +3,7 @@
 from datetime import datetime
 from enum import StrEnum, auto
 
+from ferrobid.modules.bids.listed_bids import ListedBid
 from ferrobid.modules.bids.models import Bid, BidStatus, QuoteState
 from ferrobid.modules.projects.enums import ProjectStatus
 from ferrobid.modules.projects.states import EARLY_ENDINGS
@@ -29,7 +30,7 @@ class NextStep(StrEnum):
     TERMINATED = auto()
 
 
-def determine_first_round_step(bid: Bid, now: datetime) -> NextStep:
+def determine_first_round_step(bid: Bid | ListedBid, now: datetime) -> NextStep:
     if bid.status is BidStatus.LEFT:
         return NextStep.REJOIN
     if bid.quote_state is QuoteState.DECLINED:
@@ -47,13 +48,13 @@ def determine_first_round_step(bid: Bid, now: datetime) -> NextStep:
     return NextStep.AWAIT_START if now < bid.project.current_round.starts_at else NextStep.QUOTE
 
 
-def determine_second_round_step(bid: Bid, now: datetime) -> NextStep:
+def determine_second_round_step(bid: Bid | ListedBid, now: datetime) -> NextStep:
     if now < bid.project.current_round.starts_at:
         return NextStep.AWAIT_START
     return NextStep.AWAIT_OPENING if bid.has_second_quote else NextStep.QUOTE_SECOND_ROUND
 
 
-def determine_next_step(bid: Bid, now: datetime) -> NextStep:
+def determine_next_step(bid: Bid | ListedBid, now: datetime) -> NextStep:
     project = bid.project
     if project.status in EARLY_ENDINGS:
         return NextStep.TERMINATED

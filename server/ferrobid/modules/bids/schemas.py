@@ -3,6 +3,7 @@ from marshmallow import fields, validate
 from ferrobid.core.clock import get_now
 from ferrobid.core.pagination import PageQuerySchema
 from ferrobid.core.schemas import Choice, DecimalString, InputSchema, OutputSchema, Text
+from ferrobid.modules.bids.listed_bids import ListedBid
 from ferrobid.modules.bids.listing import BidPhase
 from ferrobid.modules.bids.models import Bid, BidStatus, NoQuoteReason, QuoteState
 from ferrobid.modules.bids.next_step import NextStep, determine_next_step
@@ -11,7 +12,7 @@ from ferrobid.modules.purchasing.enums import ProjectCategory, PurchaseMethod
 
 
 class NextStepField(Choice):
-    def get_value(self, obj: Bid, *_args: object, **_options: object) -> NextStep:
+    def get_value(self, obj: Bid | ListedBid, *_args: object, **_options: object) -> NextStep:
         return determine_next_step(obj, get_now())
 
 

@@ -4,6 +4,7 @@ from decimal import Decimal
 
 import sqlalchemy as sa
 from sqlalchemy.dialects.postgresql import ARRAY
+from sqlalchemy.ext.hybrid import hybrid_property
 from sqlalchemy.orm import Mapped, mapped_column, relationship
 
 from ferrobid.core.database import Amount, CreatedAt, Model, PrimaryKey, UnitPrice, Version
@@ -141,9 +142,9 @@ class Project(Model):
     def current_round(self) -> "QuoteRound":
         return self.rounds[-1]
 
-    @property
+    @hybrid_property
     def is_bulk(self) -> bool:
-        return self.evaluation_method is EvaluationMethod.BULK
+        return self.evaluation_method == EvaluationMethod.BULK
 
 
 class ProjectItem(Model):
