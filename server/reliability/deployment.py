@@ -20,7 +20,7 @@ from tests.loopback import HOST, find_free_port
 
 INSTANCE_COUNT = 2
 GUNICORN_WORKER_COUNT = 2
-WORKER_COMMAND = "celery --quiet --app ferrobid.worker worker --concurrency 2 --beat"
+CELERY_COMMAND = (sys.executable, "-m", "celery", "--quiet", "--app=ferrobid.worker")
 
 
 @dataclass
@@ -47,6 +47,7 @@ class ProcessGroup:
 class Deployment:
     urls: list[str]
     servers: list[ProcessGroup]
+    # The Celery workers and their schedulers.
     workers: list[ProcessGroup]
     redis: ProcessGroup | None
     cluster: Cluster
@@ -101,14 +102,12 @@ def run_deployment(cluster: Cluster, directory: Path, *, uses_redis: bool) -> It
             for address in addresses
         ]
         workers = [
-            start_group(
-                sys.executable,
-                "-m",
-                *WORKER_COMMAND.split(),
-                f"--schedule={directory}/beat{index}",
-                f"--hostname=instance{index}",
-            )
+            start_group(*CELERY_COMMAND, *arguments)
             for index in range(INSTANCE_COUNT)
+            for arguments in (
+                ("worker", "--pool=threads", "--concurrency=2", f"--hostname=instance{index}"),
+                ("beat", f"--schedule={directory}/beat{index}"),
+            )
         ]
         urls = [f"http://{address}" for address in addresses]
         wait_until(lambda: all(map(is_ready, urls)))

@@ -6,7 +6,7 @@ import secrets
 import shutil
 import signal
 import subprocess
-from contextlib import contextmanager
+from contextlib import contextmanager, suppress
 
 import httpx
 
@@ -79,6 +79,7 @@ class Release:
         with subprocess.Popen(["npm", "start"], start_new_session=True, **options) as process:
             try:
                 wait_until(self.is_ready)
-                yield
+                yield process
             finally:
-                os.killpg(process.pid, signal.SIGKILL)
+                with suppress(ProcessLookupError):
+                    os.killpg(process.pid, signal.SIGKILL)

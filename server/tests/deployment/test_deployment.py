@@ -1,6 +1,8 @@
 """Follows docs/deployment.md and docs/backup.md from an empty database."""
 
+import os
 import shutil
+import signal
 import subprocess
 
 import httpx
@@ -11,7 +13,12 @@ from dev.seed.accounts import SUPPLIER_PASSWORD
 from tests.database import create_empty_database
 from tests.deployment import tender
 from tests.deployment.release import Release, generate_quote_key
-from tests.deployment.services import ExternalServices, serve_external_services
+from tests.deployment.services import (
+    TIMEOUT_SECONDS,
+    ExternalServices,
+    serve_external_services,
+    wait_until,
+)
 from tests.loopback import HOST, find_free_port
 
 
@@ -51,6 +58,12 @@ def rotate_quote_key(release):
     release.settings["QUOTE_KEYS"] = new_key
 
 
+def find_scheduler_id(process):
+    """Return the id of the newest match in the session of `process`; the older one is its shell."""
+    command = ["pgrep", "--newest", f"--session={process.pid}", "--full", "celery .* beat"]
+    return int(wait_until(lambda: subprocess.run(command, stdout=subprocess.PIPE).stdout))
+
+
 def test_build_holds_no_test_login_or_dev_console(release):
     scripts = [path.read_text() for path in (release.directory / "web/dist").rglob("*.js")]
 
@@ -76,6 +89,13 @@ def test_page_and_assets_are_served_with_their_headers(release):
     assert "default-src 'self'" in page.headers["Content-Security-Policy"]
     assert asset.headers["Content-Encoding"] == "gzip"
     assert "immutable" in asset.headers["Cache-Control"]
+
+
+def test_start_fails_when_the_scheduler_dies(release):
+    with release.start() as process:
+        os.kill(find_scheduler_id(process), signal.SIGKILL)
+
+        assert process.wait(TIMEOUT_SECONDS) != 0
 
 
 def test_sealed_tender_is_awarded_after_restore_and_key_rotation(
