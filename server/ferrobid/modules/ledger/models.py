@@ -17,7 +17,7 @@ AccountCompanyCode = Annotated[str, mapped_column(sa.ForeignKey("companies.code"
 
 
 class DepositAccount(Model):
-    """A supplier's money at one company. Only `post_entry` changes its amounts."""
+    """A supplier's money at one company. Only `apply_posting` changes its amounts."""
 
     __tablename__ = "deposit_accounts"
     __table_args__ = (
