@@ -187,9 +187,6 @@ class QuoteRound(Model):
     # When staff last reminded the bidders that had not quoted.
     reminded_at: Mapped[datetime | None]
 
-    def includes(self, instant: datetime) -> bool:
-        return self.starts_at <= instant < self.ends_at
-
 
 class ScoringCriterion(Model):
     __tablename__ = "scoring_criteria"
