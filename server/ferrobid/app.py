@@ -3,7 +3,6 @@ from datetime import timedelta
 import click
 from flask import Flask
 from flask.cli import with_appcontext
-from flask.typing import ResponseReturnValue
 from flask_migrate import Migrate
 from werkzeug.middleware.proxy_fix import ProxyFix
 
@@ -13,23 +12,15 @@ from ferrobid.core.csrf import enforce_csrf_token
 from ferrobid.core.database import db
 from ferrobid.core.engine import build_engine_options, register_engine_listeners
 from ferrobid.core.error_handlers import register_error_handlers
-from ferrobid.core.http import MAX_JSON_BYTES, add_response_headers
+from ferrobid.core.http import MAX_JSON_BYTES, JsonProvider, add_response_headers
 from ferrobid.core.monitoring import configure_monitoring
 from ferrobid.core.openapi import create_api
+from ferrobid.core.transactions import TransactionalFlask, apply_autocommit
 from ferrobid.initial_data import load_initial_data
 from ferrobid.integrations import Integrations
 from ferrobid.modules import load_blueprints
 from ferrobid.modules.accounts.sessions import login_manager
 from ferrobid.web_app import serve_web_app
-
-
-class TransactionalFlask(Flask):
-    """Commits when a view returns. After an exception, closing the session rolls back."""
-
-    def dispatch_request(self) -> ResponseReturnValue:
-        response = super().dispatch_request()
-        db.session.commit()
-        return response
 
 
 def configure_flask(app: Flask, config: Config) -> None:
@@ -45,8 +36,7 @@ def configure_flask(app: Flask, config: Config) -> None:
         SQLALCHEMY_DATABASE_URI=config.database_url,
         SQLALCHEMY_ENGINE_OPTIONS=build_engine_options(config),
     )
-    app.json.ensure_ascii = False  # type: ignore[attr-defined]
-    app.json.sort_keys = False  # type: ignore[attr-defined]
+    app.json = JsonProvider(app)
 
 
 @click.command("load-initial-data")
@@ -69,6 +59,7 @@ def create_app(config: Config, integrations: Integrations) -> Flask:
         register_engine_listeners(db.engine)
     Migrate(app, db, directory=str(SERVER_DIRECTORY / "migrations"))
     login_manager.init_app(app)
+    app.before_request(apply_autocommit)
     app.before_request(enforce_access)
     app.before_request(enforce_csrf_token)
     app.after_request(add_response_headers)

@@ -16,7 +16,7 @@ class RecordBundle(Bundle[Any]):
     def __init__(self, record_class: type, entity: Any, **sources: Any) -> None:
         names = [field.name for field in dataclasses.fields(record_class)]
         columns = [sources[name] if name in sources else getattr(entity, name) for name in names]
-        super().__init__(record_class.__name__, *columns, single_entity=True)
+        super().__init__(record_class.__name__, *columns)
         self.record_class = record_class
 
     def create_row_processor(

@@ -1,11 +1,24 @@
 """Details of the current request and response."""
 
+from typing import Any
+
+import orjson
 from flask import Response, has_request_context, request
+from flask.json.provider import DefaultJSONProvider
 
 from ferrobid.core.clock import get_now
 
 MEGABYTE = 1024 * 1024
 MAX_JSON_BYTES = 5 * MEGABYTE
+
+
+class JsonProvider(DefaultJSONProvider):
+    ensure_ascii = False
+    sort_keys = False
+
+    def response(self, body: Any) -> Response:
+        """Encode with orjson, which is several times faster than the standard library."""
+        return Response(orjson.dumps(body), mimetype=self.mimetype)
 
 
 def get_client_address() -> str | None:

@@ -9,6 +9,7 @@ from marshmallow import Schema, fields, validate
 from sqlalchemy.orm import InstrumentedAttribute
 
 from ferrobid.core.database import db
+from ferrobid.core.engine import allow_plan_reuse
 from ferrobid.core.errors import ConflictError
 from ferrobid.core.schemas import Fields, InputSchema, OutputSchema, Text
 
@@ -63,6 +64,25 @@ def add_page_placeholders(statement: SelectT) -> SelectT:
 
 def build_page_parameters(query: Fields) -> dict[str, int]:
     return {"limit": query["page_size"], "offset": (query["page_num"] - 1) * query["page_size"]}
+
+
+class CountedPageQuery:
+    """Fetches a page and the single value of `count_statement` in one round trip."""
+
+    def __init__(
+        self, page_statement: sa.Select[*tuple[Any, ...]], count_statement: sa.Select[Any]
+    ) -> None:
+        count_column = count_statement.correlate(None).scalar_subquery()
+        self.page_statement = allow_plan_reuse(
+            add_page_placeholders(page_statement.add_columns(count_column))
+        )
+        self.count_statement = count_statement
+
+    def fetch_page(self, query: Fields, **parameters: object) -> tuple[list[Any], Any]:
+        """Return the rows, which end with the count, and the count."""
+        all_parameters = parameters | build_page_parameters(query)
+        rows = list(db.session.execute(self.page_statement, all_parameters))
+        return rows, rows[0][-1] if rows else db.session.scalar(self.count_statement, parameters)
 
 
 def select_count(statement: sa.Select[*tuple[Any, ...]]) -> sa.Select[int]:

@@ -4,6 +4,7 @@ from collections.abc import Callable, Mapping
 from functools import partial
 from typing import Any
 
+import sqlalchemy as sa
 from marshmallow import Schema, fields, missing
 
 Converter = Callable[[Any], Any]
@@ -17,6 +18,13 @@ def find_converter(field: fields.Field[Any], converters: Converters) -> Converte
     return converters.get(type(field))
 
 
+def get_value_reader(record: Any) -> Callable[[str, Any], Any]:
+    """Return a function of a name and a default. A row's attributes are slower than its keys."""
+    if isinstance(record, Mapping):
+        return record.get
+    return record._mapping.get if isinstance(record, sa.Row) else partial(getattr, record)
+
+
 def create_serializer(schema: Schema, converters: Converters) -> Callable[[Any], dict[str, Any]]:
     """Return a function that gives the result of `Schema.dump` for one record, without hooks."""
     steps = [
@@ -25,7 +33,7 @@ def create_serializer(schema: Schema, converters: Converters) -> Callable[[Any],
     ]
 
     def serialize_record(record: Any) -> dict[str, Any]:
-        read_value = record.get if isinstance(record, Mapping) else partial(getattr, record)
+        read_value = get_value_reader(record)
         result = {}
         for name, field, attribute, key, convert in steps:
             if convert and (value := read_value(attribute, missing)) is not missing:

@@ -65,9 +65,16 @@ def upgrade():
     op.create_index(
         "ix_projects_unopened", "projects", ["id"], postgresql_where=sa.text("opened_at IS NULL")
     )
+    op.create_index(
+        "ix_projects_announcement_counts",
+        "projects",
+        ["category", "base_code"],
+        postgresql_where=sa.text("is_public AND published_at IS NOT NULL"),
+    )
 
 
 def downgrade():
+    op.drop_index("ix_projects_announcement_counts")
     op.drop_index("ix_projects_unopened")
     op.drop_index("ix_bank_transfers_status_company_code")
     # Dropping a column drops its indexes and constraints too.

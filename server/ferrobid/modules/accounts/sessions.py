@@ -21,8 +21,11 @@ from ferrobid.modules.accounts.models import User, UserSession
 SESSION_LIFETIME = timedelta(hours=12)
 REMEMBERED_SESSION_LIFETIME = timedelta(days=30)
 
-SESSION_BY_TOKEN_HASH = allow_plan_reuse(
-    sa.select(UserSession).where(UserSession.token_hash == sa.bindparam("token_hash"))
+USER_BY_TOKEN_HASH = allow_plan_reuse(
+    sa.select(User, UserSession.id, UserSession.is_locked)
+    .join(UserSession.user)
+    .where(UserSession.token_hash == sa.bindparam("token_hash"))
+    .where(UserSession.expires_at > sa.bindparam("now"), User.is_active)
 )
 
 
@@ -31,26 +34,24 @@ class SignedInUser(UserMixin):  # type: ignore[misc]
     """Flask-Login's `current_user`: a user within one session."""
 
     token: str
-    session: UserSession
+    user: User
+    session_id: int
+    is_locked: bool
 
     def get_id(self) -> str:
         return self.token
 
     @property
     def id(self) -> int:
-        return self.session.user_id
+        return self.user.id
 
     @property
     def name(self) -> str:
-        return self.session.user.name
+        return self.user.name
 
     @property
     def permissions(self) -> set[Permission]:
-        return self.session.user.permissions
-
-    @property
-    def is_locked(self) -> bool:
-        return self.session.is_locked
+        return self.user.permissions
 
 
 def hash_token(token: str) -> str:
@@ -58,10 +59,9 @@ def hash_token(token: str) -> str:
 
 
 def load_signed_in_user(token: str) -> SignedInUser | None:
-    session = db.session.scalar(SESSION_BY_TOKEN_HASH, {"token_hash": hash_token(token)})
-    if session is None or session.expires_at <= get_now() or not session.user.is_active:
-        return None
-    return SignedInUser(token, session)
+    parameters = {"token_hash": hash_token(token), "now": get_now()}
+    row = db.session.execute(USER_BY_TOKEN_HASH, parameters).one_or_none()
+    return SignedInUser(token, *row) if row else None
 
 
 login_manager = LoginManager()
@@ -79,7 +79,7 @@ def create_session(user: User, lifetime: timedelta, user_agent: str = "") -> Sig
         user_agent=user_agent[:300],
         expires_at=get_now() + lifetime,
     )
-    return SignedInUser(token, add_record(session))
+    return SignedInUser(token, user, add_record(session).id, is_locked=False)
 
 
 def start_session(user: User, *, is_remembered: bool = False) -> None:
@@ -114,7 +114,9 @@ def list_active_sessions(user: User) -> list[UserSession]:
 
 
 def find_current_session() -> UserSession | None:
-    return cast(UserSession, current_user.session) if current_user.is_authenticated else None
+    if not current_user.is_authenticated:
+        return None
+    return db.session.get(UserSession, current_user.session_id)
 
 
 def get_current_session() -> UserSession:
@@ -127,4 +129,4 @@ def get_current_session() -> UserSession:
 
 def get_current_user() -> User:
     """Return the caller of a view that is not public."""
-    return cast(User, current_user.session.user)
+    return cast(User, current_user.user)

@@ -7,6 +7,7 @@ from ferrobid.core.api import BINARY, ApiBlueprint
 from ferrobid.core.pagination import Page, create_page_schema
 from ferrobid.core.permissions import Permission
 from ferrobid.core.schemas import Fields
+from ferrobid.core.transactions import skip_transaction
 from ferrobid.modules.accounts.sessions import get_current_user
 from ferrobid.modules.announcements.schemas import (
     AnnouncementQuerySchema,
@@ -43,6 +44,7 @@ blueprint = ApiBlueprint("announcements", __name__)
     query=AnnouncementQuerySchema,
     response=create_page_schema(AnnouncementSummarySchema),
 )
+@skip_transaction
 def list_announcements(query: Fields) -> Page:
     return paginate_announcements(query)
 

@@ -5,14 +5,8 @@ from enum import StrEnum
 import sqlalchemy as sa
 
 from ferrobid.core.clock import get_day_end, get_day_start, get_now
-from ferrobid.core.database import create_enum_type, db
-from ferrobid.core.engine import allow_plan_reuse
-from ferrobid.core.pagination import (
-    Page,
-    add_page_placeholders,
-    build_page_parameters,
-    paginate,
-)
+from ferrobid.core.database import create_enum_type
+from ferrobid.core.pagination import CountedPageQuery, Page, paginate, select_count
 from ferrobid.core.schemas import Fields
 from ferrobid.core.search import match_search_text
 from ferrobid.modules.projects.enums import ProjectStatus
@@ -51,9 +45,9 @@ SUMMARY_STATEMENT = sa.select(
         create_enum_type(AnnouncementStatus),
     ).label("status"),
 ).order_by(Project.published_at.desc(), Project.id.desc())
-# Every visit to the portal reads the unfiltered list, so its statements are built once.
-UNFILTERED_COUNT = allow_plan_reuse(sa.select(sa.func.count()).where(IS_ANNOUNCED))
-UNFILTERED_PAGE = allow_plan_reuse(add_page_placeholders(SUMMARY_STATEMENT.where(IS_ANNOUNCED)))
+ANNOUNCEMENTS = SUMMARY_STATEMENT.where(IS_ANNOUNCED)
+# Every visit to the portal reads the unfiltered list, so its statement is built once.
+UNFILTERED_LIST = CountedPageQuery(ANNOUNCEMENTS, select_count(ANNOUNCEMENTS))
 
 
 def match_status(status: AnnouncementStatus) -> sa.ColumnElement[bool]:
@@ -84,6 +78,5 @@ def list_conditions(query: Fields) -> list[sa.ColumnElement[bool]]:
 
 def paginate_announcements(query: Fields) -> Page:
     if conditions := list_conditions(query):
-        return paginate(SUMMARY_STATEMENT.where(IS_ANNOUNCED, *conditions), query)
-    records = db.session.execute(UNFILTERED_PAGE, build_page_parameters(query))
-    return Page(list(records), db.session.execute(UNFILTERED_COUNT).scalar_one())
+        return paginate(ANNOUNCEMENTS.where(*conditions), query)
+    return Page(*UNFILTERED_LIST.fetch_page(query))

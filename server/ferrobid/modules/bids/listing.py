@@ -1,13 +1,12 @@
 """A supplier's bids, and the projects that it may sign up for."""
 
 from enum import StrEnum, auto
+from functools import lru_cache
 
 import sqlalchemy as sa
 
 from ferrobid.core.clock import get_now
-from ferrobid.core.database import db
-from ferrobid.core.engine import allow_plan_reuse
-from ferrobid.core.pagination import Page, add_page_placeholders, build_page_parameters, paginate
+from ferrobid.core.pagination import CountedPageQuery, Page, paginate, select_count
 from ferrobid.core.schemas import Fields
 from ferrobid.core.search import contain_words, match_search_text
 from ferrobid.modules.accounts.models import User
@@ -35,33 +34,32 @@ BID_PHASE = sa.case(
     else_=BidPhase.ENDED.value,
 )
 
-# Suppliers reload this list most often near a deadline, so its statements are built once.
-OWN_BIDS = allow_plan_reuse(
-    sa.select(Bid)
-    .join(Bid.supplier)
-    .join(Bid.project)
-    .where(Supplier.user_id == sa.bindparam("user_id"))
-)
-PHASE_COUNTS = OWN_BIDS.with_only_columns(
-    BID_PHASE, sa.func.count(), maintain_column_froms=True
-).group_by(BID_PHASE)
-BID_PAGE = add_page_placeholders(select_listed_bids(OWN_BIDS).order_by(Bid.id.desc()))
+
+@lru_cache
+def build_own_bids_query(keyword: str, phase: BidPhase | None) -> CountedPageQuery:
+    """Suppliers reload this list most often near a deadline, so its statements are cached."""
+    bids = (
+        sa.select(Bid)
+        .join(Bid.supplier)
+        .join(Bid.project)
+        .where(Supplier.user_id == sa.bindparam("user_id"))
+        .where(contain_words(Project.search_text, keyword))
+    )
+    groups = select_count(bids).add_columns(BID_PHASE.label("phase")).group_by("phase").subquery()
+    phase_counts = sa.func.json_object_agg(groups.c.phase, groups.c.count)
+    if phase is not None:
+        bids = bids.where(BID_PHASE.in_([phase.value]))
+    page_statement = select_listed_bids(bids).order_by(Bid.id.desc())
+    return CountedPageQuery(page_statement, sa.select(phase_counts))
 
 
 def paginate_own_bids(user: User, query: Fields) -> Page:
-    count_statement, page_statement = PHASE_COUNTS, BID_PAGE
-    if query["keyword"]:
-        matches_keyword = contain_words(Project.search_text, query["keyword"])
-        count_statement = count_statement.where(matches_keyword)
-        page_statement = page_statement.where(matches_keyword)
-    parameters = {"user_id": user.id, **build_page_parameters(query)}
-    phase_counts: dict[str, int] = dict(db.session.execute(count_statement, parameters).all())
-    total = sum(phase_counts.values())
-    if phase := query.get("status"):
-        page_statement = page_statement.where(BID_PHASE.in_([phase.value]))
-        total = phase_counts.get(phase, 0)
-    records = list(db.session.scalars(page_statement, parameters))
-    return Page(records, total, phase_counts)
+    phase = query.get("status")
+    own_bids_query = build_own_bids_query(query["keyword"], phase)
+    rows, phase_counts = own_bids_query.fetch_page(query, user_id=user.id)
+    phase_counts = phase_counts or {}
+    total = phase_counts.get(phase, 0) if phase else sum(phase_counts.values())
+    return Page([row[0] for row in rows], total, phase_counts)
 
 
 def paginate_open_projects(user: User, query: Fields) -> Page:

@@ -26,31 +26,28 @@ from ferrobid.modules.reference_data.service import is_active_dictionary_key
 
 ROUND_NAMES = {1: "一次报价", 2: "二次报价"}
 
-# The quotes that a submission depends on: a retried one, and the latest version of its round.
-RETRIED_OR_LATEST_QUOTES = allow_plan_reuse(
-    sa.select(Quote).where(
-        Quote.id.in_(
-            sa.union_all(
-                sa.select(Quote.id).where(
-                    Quote.bid_id == sa.bindparam("bid_id"),
-                    Quote.idempotency_key == sa.bindparam("idempotency_key"),
-                ),
-                sa.select(Quote.id)
-                .where(Quote.bid_id == sa.bindparam("bid_id"))
-                .where(Quote.round_no == sa.bindparam("round_no"))
-                .order_by(Quote.version.desc())
-                .limit(1),
-            )
-        )
+IS_IN_ROUND = sa.and_(
+    Quote.bid_id == sa.bindparam("quoted_bid_id"), Quote.round_no == sa.bindparam("quoted_round_no")
+)
+RETRIED_ID_AND_LATEST_VERSION = allow_plan_reuse(
+    sa.select(
+        sa.select(Quote.id)
+        .where(Quote.bid_id == sa.bindparam("quoted_bid_id"))
+        .where(Quote.idempotency_key == sa.bindparam("key"))
+        .scalar_subquery(),
+        sa.select(sa.func.max(Quote.version)).where(IS_IN_ROUND).scalar_subquery(),
     )
 )
-DELETE_DRAFT = allow_plan_reuse(
+REPLACE_CURRENT_QUOTE = allow_plan_reuse(
+    sa.update(Quote)
+    .where(IS_IN_ROUND, Quote.status == sa.literal_column(f"'{QuoteStatus.CURRENT}'"))
+    .values(status=QuoteStatus.REPLACED, ended_at=sa.bindparam("replaced_at"))
+)
+REPLACE_CURRENT_QUOTE_AND_DRAFT = REPLACE_CURRENT_QUOTE.add_cte(
     sa.delete(QuoteDraft)
-    .where(
-        QuoteDraft.bid_id == sa.bindparam("draft_bid_id"),
-        QuoteDraft.round_no == sa.bindparam("draft_round_no"),
-    )
-    .execution_options(synchronize_session=False)
+    .where(QuoteDraft.bid_id == sa.bindparam("quoted_bid_id"))
+    .where(QuoteDraft.round_no == sa.bindparam("quoted_round_no"))
+    .cte()
 )
 
 
@@ -141,22 +138,22 @@ def submit_quote(
 ) -> Quote:
     """Seal a new current version. A retry returns its first result, even after the deadline."""
     round_no, idempotency_key = quote_input.round_no, quote_input.idempotency_key
-    parameters = {"bid_id": bid.id, "round_no": round_no, "idempotency_key": idempotency_key}
-    previous_quote = None
-    for previous_quote in db.session.scalars(RETRIED_OR_LATEST_QUOTES, parameters):
-        if previous_quote.idempotency_key == idempotency_key:
-            return previous_quote
+    connection = db.session.connection()
+    parameters = {"quoted_bid_id": bid.id, "quoted_round_no": round_no}
+    retried_id, latest_version = connection.execute(
+        RETRIED_ID_AND_LATEST_VERSION, parameters | {"key": idempotency_key}
+    ).one()
+    if retried_id is not None:
+        return db.session.get_one(Quote, retried_id)
 
     check_can_submit(bid, round_no, submitted_at)
     content = build_content(bid, quote_input, actor)
-    if not keeps_draft:
-        db.session.execute(DELETE_DRAFT, {"draft_bid_id": bid.id, "draft_round_no": round_no})
-    if previous_quote is not None and previous_quote.status is QuoteStatus.CURRENT:
-        end_quote(bid, previous_quote, QuoteStatus.REPLACED, submitted_at)
+    statement = REPLACE_CURRENT_QUOTE if keeps_draft else REPLACE_CURRENT_QUOTE_AND_DRAFT
+    connection.execute(statement, parameters | {"replaced_at": submitted_at})
     quote = Quote(
         bid_id=bid.id,
         round_no=round_no,
-        version=previous_quote.version + 1 if previous_quote else 1,
+        version=(latest_version or 0) + 1,
         project_revision=bid.project.revision,
         idempotency_key=idempotency_key,
         ip_address=get_client_address(),

@@ -2,6 +2,7 @@ from ferrobid.core.api import ApiBlueprint
 from ferrobid.core.pagination import Page, create_page_schema
 from ferrobid.core.permissions import Permission
 from ferrobid.core.schemas import Fields
+from ferrobid.core.transactions import skip_transaction
 from ferrobid.modules.accounts.sessions import get_current_user
 from ferrobid.modules.bids.listing import paginate_open_projects, paginate_own_bids
 from ferrobid.modules.bids.lookup import get_own_bid
@@ -51,6 +52,7 @@ def sign_up_for_project(project_id: int, body: Fields) -> Bid:
     query=OwnBidQuerySchema,
     response=create_page_schema(OwnBidSchema, has_status_counts=True),
 )
+@skip_transaction
 def list_own_bids(query: Fields) -> Page:
     return paginate_own_bids(get_current_user(), query)
 

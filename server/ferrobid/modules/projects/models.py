@@ -37,6 +37,13 @@ class Project(Model):
             postgresql_include=["category", "base_code", "status"],
             postgresql_where=sa.text("is_public AND published_at IS NOT NULL"),
         ),
+        # Its repeated keys are stored once, so that a count reads a few pages.
+        sa.Index(
+            "ix_projects_announcement_counts",
+            "category",
+            "base_code",
+            postgresql_where=sa.text("is_public AND published_at IS NOT NULL"),
+        ),
         # Covers the filters of the staff list, so that its counts read no table row.
         sa.Index(
             "ix_projects_list_filters",

@@ -76,7 +76,13 @@ def test_cancelled_project_is_not_in_progress():
     assert list_titles(status="0") == []
 
 
-def test_list_takes_two_statements():
+def test_page_past_the_end_still_gives_the_total():
+    create_project()
+
+    assert create_client().get("/api/announcements?pageNum=2").json == {"records": [], "total": 1}
+
+
+def test_list_takes_one_statement():
     for _ in range(5):
         create_project()
     client = create_client()
@@ -84,7 +90,7 @@ def test_list_takes_two_statements():
     with capture_statements() as statements:
         client.get("/api/announcements")
 
-    assert len(statements) == 2
+    assert len(statements) == 1
 
 
 def test_frequent_keyword_lists_only_its_public_matches_newest_first(monkeypatch):

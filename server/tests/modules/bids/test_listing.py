@@ -11,7 +11,7 @@ from tests.database import capture_statements
 from tests.factories.bids import create_bid
 from tests.factories.projects import create_project
 from tests.factories.quotes import create_quote, create_quoted_bid
-from tests.modules.bids.steps import PRICES, start_second_round
+from tests.modules.bids.steps import PRICES, post_quote, start_second_round
 
 
 def get_only_row(client):
@@ -77,6 +77,29 @@ def test_second_round_asks_for_a_second_quote(client, bid, project):
     start_second_round(project, bid)
 
     assert get_only_row(client)["nextStep"] == "quote_second_round"
+
+
+def test_row_equals_the_bid_read_on_its_own(client, bid, project):
+    create_quote(bid, PRICES)
+    start_second_round(project, bid)
+    post_quote(client, bid, roundNo=2)
+
+    row = get_only_row(client)
+
+    assert row["secondQuote"] is not None
+    assert row == client.get(f"/api/bids/{bid.id}").json
+
+
+def test_empty_phase_still_counts_the_others(client, bid):
+    page = client.get("/api/bids?status=ended").json
+
+    assert page == {"records": [], "total": 0, "statusCounts": {"quoting": 1}}
+
+
+def test_keyword_without_a_match_gives_an_empty_page(client, bid):
+    page = client.get("/api/bids?keyword=航空").json
+
+    assert page == {"records": [], "total": 0, "statusCounts": {}}
 
 
 def test_list_filters_by_phase_and_counts_every_phase(client, bid):
