@@ -7,7 +7,7 @@ import { Alert } from "@/components/ui/alert";
 import { StatusBadge } from "@/components/ui/badge";
 import { Button } from "@/components/ui/button";
 import { usePurchaseOrder } from "@/hooks/api/purchasing";
-import { useHasPermission } from "@/hooks/use-current-user";
+import { useCurrentUser, useHasPermission } from "@/hooks/use-current-user";
 import { formatDateTime } from "@/lib/dates";
 import { ApprovalLog } from "@/modules/approvals/components/ApprovalLog";
 import { ReassignOrderButton } from "@/modules/reassignments/reassignment-buttons";
@@ -37,7 +37,7 @@ function OrderNotice({ order }: { order: Order }) {
 
 function OrderCard({ order }: { order: Order }) {
     const isBuyer = useHasPermission("manage_purchasing");
-    const isProjectManager = useHasPermission("manage_projects");
+    const isOwnManager = useCurrentUser().id === order.projectManagerId;
     const lastRequest = order.approvalLog.at(-1);
     return (
         <PageCard
@@ -52,7 +52,7 @@ function OrderCard({ order }: { order: Order }) {
                 <>
                     <ReassignOrderButton order={order} />
                     {isBuyer && <BuyerActions order={order} />}
-                    {isProjectManager && order.status === "approved" && (
+                    {isOwnManager && order.status === "approved" && (
                         <Button asChild>
                             <Link to={addQuery(paths.newProject, { purchaseOrderId: order.id })}>
                                 生成项目
