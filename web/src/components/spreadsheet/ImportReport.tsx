@@ -67,7 +67,11 @@ export function ImportPreview<Row>({ fileName, result, columns }: ImportPreviewP
                 tone="success"
                 title={`已从 ${fileName} 读取 ${result.rows.length} 行，请核对`}
             />
-            {result.notes.length > 0 && <Alert tone="warning">{result.notes.join("；")}</Alert>}
+            {result.notes.length > 0 && (
+                <Alert tone="warning">
+                    <p className="whitespace-pre-line">{result.notes.join("\n")}</p>
+                </Alert>
+            )}
             <FirstRows label="导入预览" rows={result.rows} columns={previewColumns} />
         </>
     );
