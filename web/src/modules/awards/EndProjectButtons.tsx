@@ -13,13 +13,15 @@ export function EndProjectButtons({ project }: { project: Project }) {
     if (!project.isOwnManager || FINAL_STATUSES.includes(project.status)) return null;
 
     const request = selectProject(project.id);
+    const consequence =
+        project.status === "awarded" ? `已发出的中标通知书全部撤销。${CONSEQUENCE}` : CONSEQUENCE;
     return (
         <>
             {project.publishedAt && (
                 <ReasonDialog
                     trigger={<Button variant="outline">流标</Button>}
                     title="按流标结束项目"
-                    description={`${CONSEQUENCE}流标后可以重新发起。`}
+                    description={`${consequence}流标后可以重新发起。`}
                     label="流标原因"
                     submitLabel="确认流标"
                     successMessage="项目已流标"
@@ -30,7 +32,7 @@ export function EndProjectButtons({ project }: { project: Project }) {
             <ReasonDialog
                 trigger={<Button variant="outline">取消项目</Button>}
                 title="取消项目"
-                description={CONSEQUENCE}
+                description={consequence}
                 label="取消原因"
                 submitLabel="确认取消项目"
                 successMessage="项目已取消"

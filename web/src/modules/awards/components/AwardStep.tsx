@@ -54,7 +54,11 @@ function AwardProgress({ project, view }: StepProps) {
         <>
             {canPropose && <ProposalEditor project={project} />}
             {!canPropose && !award && (
-                <p className="text-muted-foreground">评标结束后，由招标员按排名提出定标建议。</p>
+                <p className="text-muted-foreground">
+                    {project.endedAt
+                        ? "项目已终止，没有生效的定标结果。"
+                        : "评标结束后，由招标员按排名提出定标建议。"}
+                </p>
             )}
             <AwardSummary project={project} view={view} />
             <CandidateNotice project={project} view={view} />

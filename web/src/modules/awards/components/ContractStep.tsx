@@ -9,7 +9,10 @@ import { LotList } from "./LotList";
 function Contracts({ project, view }: { project: Project; view: ProjectAward }) {
     const { pendingRequest } = view;
     if (!view.lots.some(lot => lot.awardedAt)) {
-        return <p className="text-muted-foreground">定标后，在这里打印中标通知书并登记合同。</p>;
+        const text = project.endedAt
+            ? "项目已终止，没有中标人。"
+            : "定标后，在这里打印中标通知书并登记合同。";
+        return <p className="text-muted-foreground">{text}</p>;
     }
     const pendingReason = pendingRequest && "有撤销申请正在审批";
     const renderActions = (lot: AwardLot) =>
