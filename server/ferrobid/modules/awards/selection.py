@@ -38,7 +38,7 @@ def find_share_error(share: Share, offer: Offer | None, demand: Demand) -> str |
     if share.quantity > (offer.offered_quantity or demand.quantity):
         return "授予数量超过供应商的可供数量"
     if share.quantity < offer.min_lot_quantity:
-        return "授予数量低于供应商的最小起供量"
+        return "授予数量低于供应商的最小起订量"
     if share.quantity > demand.share_limit:
         return "授予数量超过单家份额上限"
     return None

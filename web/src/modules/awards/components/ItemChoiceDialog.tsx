@@ -84,7 +84,7 @@ function SplitItemDialog(props: ItemChoiceDialogProps) {
                         name={`quantities.${index}`}
                         label={offer.supplierName}
                         inputMode="numeric"
-                        hint={`综合到厂价 ${formatUnitPrice(offer.evaluatedPrice)} 元，可供 ${formatQuantity(offer.offeredQuantity)}，起供 ${formatQuantity(offer.minLotQuantity)}`}
+                        hint={`综合到厂价 ${formatUnitPrice(offer.evaluatedPrice)} 元，可供 ${formatQuantity(offer.offeredQuantity)}，起订 ${formatQuantity(offer.minLotQuantity)}`}
                     />
                 ))
             }

@@ -69,7 +69,7 @@ function SupplierHeading({ supplier, profile }: Schemas["SupplierDetail"]) {
                 </Detail>
                 <Detail label="参与项目">{statistics?.bidCount}</Detail>
                 <Detail label="中标项目">{statistics?.wonCount}</Detail>
-                <Detail label="参标率">{statistics?.participationRate?.concat("%")}</Detail>
+                <Detail label="参与率">{statistics?.participationRate?.concat("%")}</Detail>
                 <Detail label="中标率">{statistics?.winRate?.concat("%")}</Detail>
             </DetailList>
             {canManage && supplier.isAdmitted && (
