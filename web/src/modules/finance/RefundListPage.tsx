@@ -80,6 +80,7 @@ export default function RefundListPage() {
                     </>
                 }
                 searchPlaceholder="搜索供应商"
+                emptyTitle={query.isOverdue ? "没有逾期未退的申请" : undefined}
                 emptyHint="供应商申请退款后，您会收到站内消息。"
             />
             {dialog.element}

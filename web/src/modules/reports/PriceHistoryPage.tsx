@@ -4,7 +4,7 @@ import { CartesianGrid, Line, LineChart, Tooltip, XAxis, YAxis } from "recharts"
 import { paths } from "@/app/routes/paths";
 import { AXIS_PROPS, GRID_PROPS, TOOLTIP_PROPS } from "@/components/charts/chart-styles";
 import type { Column } from "@/components/data-grid/column";
-import { Table } from "@/components/data-grid/Table";
+import { ResponsiveTable } from "@/components/data-grid/ResponsiveTable";
 import { PageCard } from "@/components/page/PageCard";
 import { QueryView } from "@/components/page/QueryView";
 import { Section } from "@/components/page/Section";
@@ -22,6 +22,7 @@ const COLUMNS: Column<AwardedPrice>[] = [
     { header: "定标日期", render: price => formatDate(price.awardedAt) },
     {
         header: "项目",
+        isTitle: true,
         render: price => (
             <Link to={paths.project(price.projectId)} className="text-link">
                 {price.projectTitle}
@@ -77,7 +78,7 @@ function PriceHistory({ materialNo }: { materialNo: string }) {
                         description={`最近 ${prices.length} 次中标的不含税单价（元）`}
                     >
                         <PriceChart prices={prices} />
-                        <Table label="中标记录" rows={prices} columns={COLUMNS} />
+                        <ResponsiveTable label="中标记录" rows={prices} columns={COLUMNS} />
                     </Section>
                 )
             }
