@@ -16,7 +16,7 @@ test("a link that names an approved order opens it, also on a phone", async ({ p
     await page.setViewportSize(PHONE_VIEWPORT);
     await page.goto(`/entrust/tend_order_basewh?precatNo=${orderNo}`);
     await expect(page.getByRole("link", { name: "生成项目" })).toBeVisible();
-    await expect(page.getByRole("table", { name: "请购明细" })).toContainText("010200300400500601");
+    await expect(page.getByRole("list", { name: "请购明细" })).toContainText("010200300400500601");
     await expectNoHorizontalScroll(page);
     await expectAccessiblePage(page);
 });

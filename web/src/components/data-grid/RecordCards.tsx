@@ -2,11 +2,19 @@ import { cn } from "@/lib/class-names";
 import type { RecordListProps } from "./column";
 import { RowActionMenu } from "./RowActionMenu";
 
-export function RecordCards<Row>({ rows, columns, getRowId, getActions }: RecordListProps<Row>) {
+type RecordCardsProps<Row> = RecordListProps<Row> & { label?: string };
+
+export function RecordCards<Row>({
+    label,
+    rows,
+    columns,
+    getRowId,
+    getActions,
+}: RecordCardsProps<Row>) {
     const titleColumn = columns.find(column => column.isTitle) ?? columns[0];
     const otherColumns = columns.filter(column => column !== titleColumn);
     return (
-        <ul className="grid grid-cols-1 gap-3 md:grid-cols-2">
+        <ul aria-label={label} className="grid grid-cols-1 gap-3 md:grid-cols-2">
             {rows.map(row => (
                 <li key={getRowId(row)} className="space-y-2 rounded-lg border p-3">
                     <div className="flex items-start justify-between gap-2">
