@@ -1,7 +1,7 @@
 import { ChevronRight, PanelLeft } from "lucide-react";
 import { Suspense, useState } from "react";
 import { ErrorBoundary } from "react-error-boundary";
-import { Link, useLocation } from "react-router-dom";
+import { Link, Outlet, useLocation } from "react-router-dom";
 import { workspacePages } from "@/app/routes/workspace";
 import { canOpenPage, type WorkspacePage } from "@/app/routes/workspace/workspace-page";
 import { DocumentTitle } from "@/components/page/DocumentTitle";
@@ -82,7 +82,7 @@ export function WorkspaceLayout({ page }: { page: WorkspacePage }) {
                             {canOpenPage(user, page) ? (
                                 <>
                                     <DocumentTitle title={page.title} />
-                                    <page.Component />
+                                    <Outlet />
                                 </>
                             ) : (
                                 <ErrorPage status={403} />

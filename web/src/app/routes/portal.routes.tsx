@@ -1,10 +1,8 @@
-import { lazy } from "react";
 import type { RouteObject } from "react-router-dom";
 import { PortalLayout } from "@/app/layouts/PortalLayout";
 import { LandingPage } from "@/modules/portal/LandingPage";
+import { createLazyRoute } from "./lazy-route";
 import { paths } from "./paths";
-
-const ArticleDetailPage = lazy(() => import("@/modules/portal/ArticleDetailPage"));
 
 export const portalRoutes: RouteObject[] = [
     {
@@ -18,31 +16,16 @@ export const portalRoutes: RouteObject[] = [
                     element: null,
                 })),
             },
-            { path: paths.aboutUs, Component: lazy(() => import("@/modules/portal/AboutPage")) },
-            {
-                path: paths.tenders,
-                Component: lazy(() => import("@/modules/portal/TenderListPage")),
-            },
-            {
-                path: paths.tenderDetail,
-                Component: lazy(() => import("@/modules/portal/TenderDetailPage")),
-            },
-            {
-                path: paths.notices,
-                Component: lazy(() => import("@/modules/portal/NoticeListPage")),
-            },
-            { path: paths.news, Component: lazy(() => import("@/modules/portal/NewsListPage")) },
-            {
-                path: paths.articles,
-                Component: lazy(() => import("@/modules/portal/ArticleListPage")),
-            },
-            { path: paths.help, Component: lazy(() => import("@/modules/portal/HelpPage")) },
-            {
-                path: paths.embeddedPage,
-                Component: lazy(() => import("@/modules/portal/EmbeddedPage")),
-            },
+            createLazyRoute(paths.aboutUs, () => import("@/modules/portal/AboutPage")),
+            createLazyRoute(paths.tenders, () => import("@/modules/portal/TenderListPage")),
+            createLazyRoute(paths.tenderDetail, () => import("@/modules/portal/TenderDetailPage")),
+            createLazyRoute(paths.notices, () => import("@/modules/portal/NoticeListPage")),
+            createLazyRoute(paths.news, () => import("@/modules/portal/NewsListPage")),
+            createLazyRoute(paths.articles, () => import("@/modules/portal/ArticleListPage")),
+            createLazyRoute(paths.help, () => import("@/modules/portal/HelpPage")),
+            createLazyRoute(paths.embeddedPage, () => import("@/modules/portal/EmbeddedPage")),
             ...[paths.noticeDetail, paths.newsDetail, paths.articleContent, paths.helpDetail].map(
-                path => ({ path, Component: ArticleDetailPage })
+                path => createLazyRoute(path, () => import("@/modules/portal/ArticleDetailPage"))
             ),
         ],
     },

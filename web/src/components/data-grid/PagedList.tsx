@@ -1,8 +1,9 @@
 import type { UseQueryResult } from "@tanstack/react-query";
 import { RefreshCw } from "lucide-react";
-import { lazy, Suspense, type ReactNode } from "react";
+import { lazy, type ReactNode } from "react";
 import { QueryView } from "@/components/page/QueryView";
-import { EmptyState, LoadingState } from "@/components/page/states";
+import { LazyContent } from "@/components/page/LazyContent";
+import { EmptyState } from "@/components/page/states";
 import { Button } from "@/components/ui/button";
 import { Select } from "@/components/ui/input";
 import { Checkbox } from "@/components/ui/checkbox";
@@ -82,9 +83,9 @@ export function PagedList<Row>(props: PagedListProps<Row>) {
                         {records.length === 0 ? (
                             <EmptyState title={props.emptyTitle}>{props.emptyHint}</EmptyState>
                         ) : (
-                            <Suspense fallback={<LoadingState />}>
+                            <LazyContent>
                                 <Records {...props} rows={records} />
-                            </Suspense>
+                            </LazyContent>
                         )}
                         {total > 0 && (
                             <Pagination params={params} total={total} pageSizes={props.pageSizes} />

@@ -1,10 +1,10 @@
 import * as Collapsible from "@radix-ui/react-collapsible";
 import { ChevronDown } from "lucide-react";
-import { Suspense, type ReactNode } from "react";
+import { type ReactNode } from "react";
 import { useLocation } from "react-router-dom";
 import { StatusBadge, type StatusStyle } from "@/components/ui/badge";
 import { Card } from "@/components/ui/card";
-import { LoadingState } from "./states";
+import { LazyContent } from "./LazyContent";
 
 interface StepSectionProps {
     title: string;
@@ -53,7 +53,7 @@ export function StepSection({
                     </Collapsible.Trigger>
                 </h2>
                 <Collapsible.Content className="space-y-5 border-t p-4 sm:p-6">
-                    <Suspense fallback={<LoadingState />}>{children}</Suspense>
+                    <LazyContent>{children}</LazyContent>
                 </Collapsible.Content>
             </Card>
         </Collapsible.Root>

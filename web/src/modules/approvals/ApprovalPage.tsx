@@ -1,9 +1,8 @@
-import { Suspense } from "react";
 import { Link, useParams } from "react-router-dom";
 import { paths } from "@/app/routes/paths";
 import { PageCard } from "@/components/page/PageCard";
 import { QueryView } from "@/components/page/QueryView";
-import { LoadingState } from "@/components/page/states";
+import { LazyContent } from "@/components/page/LazyContent";
 import { Button } from "@/components/ui/button";
 import { api } from "@/services/api/client";
 import { APPROVAL_PANELS } from "./approval-panels";
@@ -23,9 +22,9 @@ function ApprovalDetails({ request }: { request: ApprovalRequest }) {
             }
         >
             <ApprovalLog requests={[request]} />
-            <Suspense fallback={<LoadingState />}>
+            <LazyContent>
                 <Panel request={request} />
-            </Suspense>
+            </LazyContent>
         </PageCard>
     );
 }

@@ -1,5 +1,4 @@
 import { KeyRound, Users } from "lucide-react";
-import { lazy } from "react";
 import { paths } from "../paths";
 import type { WorkspacePage } from "./workspace-page";
 
@@ -7,27 +6,27 @@ export const accountPages: WorkspacePage[] = [
     {
         path: paths.account,
         title: "账户与安全",
-        Component: lazy(() => import("@/modules/accounts/AccountPage")),
+        importPage: () => import("@/modules/accounts/AccountPage"),
     },
     {
         path: paths.users,
         title: "用户管理",
         permissions: ["manage_users"],
         menu: { group: "system", icon: Users },
-        Component: lazy(() => import("@/modules/users/UserListPage")),
+        importPage: () => import("@/modules/users/UserListPage"),
     },
     {
         path: paths.accountRecoveries,
         title: "账号找回",
         permissions: ["manage_suppliers"],
         menu: { group: "suppliers", icon: KeyRound },
-        Component: lazy(() => import("@/modules/recovery/RecoveryListPage")),
+        importPage: () => import("@/modules/recovery/RecoveryListPage"),
     },
     {
         path: paths.accountRecovery(":requestId"),
         title: "账号找回详情",
         permissions: ["manage_suppliers", "decide_approvals"],
         parentPath: paths.accountRecoveries,
-        Component: lazy(() => import("@/modules/recovery/RecoveryPage")),
+        importPage: () => import("@/modules/recovery/RecoveryPage"),
     },
 ];

@@ -1,4 +1,3 @@
-import { lazy } from "react";
 import { paths } from "../paths";
 import type { WorkspacePage } from "./workspace-page";
 
@@ -7,6 +6,6 @@ export const awardPages: WorkspacePage[] = [
         path: paths.awardLetter(":lotId"),
         title: "中标通知书",
         permissions: ["read_prices", "act_as_supplier"],
-        Component: lazy(() => import("@/modules/awards/AwardLetterPage")),
+        importPage: () => import("@/modules/awards/AwardLetterPage"),
     },
 ];

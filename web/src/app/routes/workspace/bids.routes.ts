@@ -1,9 +1,8 @@
 import { ClipboardList, FilePlus2 } from "lucide-react";
-import { lazy } from "react";
 import { paths } from "../paths";
 import type { WorkspacePage } from "./workspace-page";
 
-const QuotePage = lazy(() => import("@/modules/bids/QuotePage"));
+const importQuotePage = () => import("@/modules/bids/QuotePage");
 
 const belowBidList: Pick<WorkspacePage, "permissions" | "parentPath"> = {
     permissions: ["act_as_supplier"],
@@ -16,32 +15,37 @@ export const bidPages: WorkspacePage[] = [
         title: "项目报名",
         permissions: ["act_as_supplier"],
         menu: { group: "bidding", icon: FilePlus2 },
-        Component: lazy(() => import("@/modules/bids/OpenProjectsPage")),
+        importPage: () => import("@/modules/bids/OpenProjectsPage"),
     },
     {
         path: paths.supplierBids,
         title: "我的投标",
         permissions: ["act_as_supplier"],
         menu: { group: "bidding", icon: ClipboardList },
-        Component: lazy(() => import("@/modules/bids/BidListPage")),
+        importPage: () => import("@/modules/bids/BidListPage"),
     },
     {
         ...belowBidList,
         path: paths.supplierBid(":bidId"),
         title: "投标详情",
-        Component: lazy(() => import("@/modules/bids/BidPage")),
+        importPage: () => import("@/modules/bids/BidPage"),
     },
-    { ...belowBidList, path: paths.quote(":bidId"), title: "报价明细", Component: QuotePage },
+    {
+        ...belowBidList,
+        path: paths.quote(":bidId"),
+        title: "报价明细",
+        importPage: importQuotePage,
+    },
     {
         ...belowBidList,
         path: paths.bulkQuote(":bidId"),
         title: "大宗报价明细",
-        Component: QuotePage,
+        importPage: importQuotePage,
     },
     {
         ...belowBidList,
         path: paths.quoteReceipt(":bidId", ":quoteId"),
         title: "报价回执",
-        Component: lazy(() => import("@/modules/bids/ReceiptPage")),
+        importPage: () => import("@/modules/bids/ReceiptPage"),
     },
 ];

@@ -1,5 +1,4 @@
 import { ClipboardCheck, Scale, ShieldAlert } from "lucide-react";
-import { lazy } from "react";
 import { paths } from "../paths";
 import type { WorkspacePage } from "./workspace-page";
 
@@ -9,27 +8,27 @@ export const evaluationPages: WorkspacePage[] = [
         title: "比价评标",
         permissions: ["read_prices"],
         menu: { group: "tendering", icon: Scale },
-        Component: lazy(() => import("@/modules/evaluation/ComparisonPage")),
+        importPage: () => import("@/modules/evaluation/ComparisonPage"),
     },
     {
         path: paths.evaluationReport,
         title: "评标报告",
         permissions: ["read_prices"],
         parentPath: paths.comparison,
-        Component: lazy(() => import("@/modules/evaluation/EvaluationReportPage")),
+        importPage: () => import("@/modules/evaluation/EvaluationReportPage"),
     },
     {
         path: paths.expertScoring,
         title: "专家评审",
         permissions: ["score_bids"],
         menu: { group: "tendering", icon: ClipboardCheck },
-        Component: lazy(() => import("@/modules/evaluation/ExpertScoringPage")),
+        importPage: () => import("@/modules/evaluation/ExpertScoringPage"),
     },
     {
         path: paths.riskFlags,
         title: "风险提示",
         permissions: ["read_risk_flags"],
         menu: { group: "oversight", icon: ShieldAlert },
-        Component: lazy(() => import("@/modules/evaluation/RiskFlagPage")),
+        importPage: () => import("@/modules/evaluation/RiskFlagPage"),
     },
 ];

@@ -8,7 +8,6 @@ import {
     Wallet,
     type LucideIcon,
 } from "lucide-react";
-import { lazy } from "react";
 import { paths } from "../paths";
 import type { WorkspacePage } from "./workspace-page";
 
@@ -22,55 +21,55 @@ export const financePages: WorkspacePage[] = [
         title: "保证金账户",
         permissions: ["act_as_supplier"],
         menu: { group: "bidding", icon: Wallet },
-        Component: lazy(() => import("@/modules/payments/DepositsPage")),
+        importPage: () => import("@/modules/payments/DepositsPage"),
     },
     {
         path: paths.financeTransfers,
         title: "银行来款",
         ...addToFinanceMenu(Landmark),
-        Component: lazy(() => import("@/modules/finance/TransferListPage")),
+        importPage: () => import("@/modules/finance/TransferListPage"),
     },
     {
         path: paths.financeRefunds,
         title: "退款处理",
         ...addToFinanceMenu(Undo2),
-        Component: lazy(() => import("@/modules/finance/RefundListPage")),
+        importPage: () => import("@/modules/finance/RefundListPage"),
     },
     {
         path: paths.financeInvoices,
         title: "标书费发票",
         ...addToFinanceMenu(ReceiptText),
-        Component: lazy(() => import("@/modules/finance/InvoiceListPage")),
+        importPage: () => import("@/modules/finance/InvoiceListPage"),
     },
     {
         path: paths.financeDeposits,
         title: "项目保证金",
         ...addToFinanceMenu(LockKeyhole),
-        Component: lazy(() => import("@/modules/finance/DepositListPage")),
+        importPage: () => import("@/modules/finance/DepositListPage"),
     },
     {
         path: paths.financeDeposit(":bidId"),
         title: "保证金详情",
         permissions: ["manage_finance", "decide_approvals"],
         parentPath: paths.financeDeposits,
-        Component: lazy(() => import("@/modules/finance/DepositPage")),
+        importPage: () => import("@/modules/finance/DepositPage"),
     },
     {
         path: paths.financeAccounts,
         title: "供应商账户",
         ...addToFinanceMenu(Wallet),
-        Component: lazy(() => import("@/modules/finance/AccountListPage")),
+        importPage: () => import("@/modules/finance/AccountListPage"),
     },
     {
         path: paths.financeLedger,
         title: "账户流水",
         ...addToFinanceMenu(BookText),
-        Component: lazy(() => import("@/modules/finance/LedgerPage")),
+        importPage: () => import("@/modules/finance/LedgerPage"),
     },
     {
         path: paths.financeReconciliation,
         title: "对账",
         ...addToFinanceMenu(Scale),
-        Component: lazy(() => import("@/modules/finance/ReconciliationPage")),
+        importPage: () => import("@/modules/finance/ReconciliationPage"),
     },
 ];

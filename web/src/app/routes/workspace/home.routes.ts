@@ -1,5 +1,4 @@
 import { Bell, LayoutDashboard, Stamp } from "lucide-react";
-import { lazy } from "react";
 import { paths } from "../paths";
 import type { WorkspacePage } from "./workspace-page";
 
@@ -8,32 +7,32 @@ export const homePages: WorkspacePage[] = [
         path: paths.dashboard,
         title: "首页",
         menu: { group: "home", icon: LayoutDashboard },
-        Component: lazy(() => import("@/modules/dashboard/DashboardPage")),
+        importPage: () => import("@/modules/dashboard/DashboardPage"),
     },
     {
         path: paths.approvals,
         title: "审批中心",
         permissions: ["decide_approvals"],
         menu: { group: "home", icon: Stamp },
-        Component: lazy(() => import("@/modules/approvals/ApprovalListPage")),
+        importPage: () => import("@/modules/approvals/ApprovalListPage"),
     },
     {
         path: paths.approval(":requestId"),
         title: "审批详情",
         permissions: ["decide_approvals"],
         parentPath: paths.approvals,
-        Component: lazy(() => import("@/modules/approvals/ApprovalPage")),
+        importPage: () => import("@/modules/approvals/ApprovalPage"),
     },
     {
         path: paths.notifications,
         title: "消息",
         menu: { group: "home", icon: Bell },
-        Component: lazy(() => import("@/modules/notifications/NotificationsPage")),
+        importPage: () => import("@/modules/notifications/NotificationsPage"),
     },
     {
         path: paths.handledEvents,
         title: "已办事项",
         parentPath: paths.notifications,
-        Component: lazy(() => import("@/modules/notifications/HandledEventsPage")),
+        importPage: () => import("@/modules/notifications/HandledEventsPage"),
     },
 ];

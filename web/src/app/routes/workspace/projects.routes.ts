@@ -1,5 +1,4 @@
 import { FolderKanban } from "lucide-react";
-import { lazy } from "react";
 import { paths } from "../paths";
 import type { WorkspacePage } from "./workspace-page";
 
@@ -9,34 +8,34 @@ export const projectPages: WorkspacePage[] = [
         title: "招标项目",
         permissions: ["read_projects"],
         menu: { group: "tendering", icon: FolderKanban },
-        Component: lazy(() => import("@/modules/projects/ProjectListPage")),
+        importPage: () => import("@/modules/projects/ProjectListPage"),
     },
     {
         path: paths.newProject,
         title: "新建项目",
         permissions: ["manage_projects"],
         parentPath: paths.projects,
-        Component: lazy(() => import("@/modules/projects/NewProjectPage")),
+        importPage: () => import("@/modules/projects/NewProjectPage"),
     },
     {
         path: paths.project(":projectId"),
         title: "项目详情",
         permissions: ["read_projects"],
         parentPath: paths.projects,
-        Component: lazy(() => import("@/modules/projects/ProjectPage")),
+        importPage: () => import("@/modules/projects/ProjectPage"),
     },
     {
         path: paths.editProject(":projectId"),
         title: "编辑项目",
         permissions: ["manage_projects"],
         parentPath: paths.projects,
-        Component: lazy(() => import("@/modules/projects/EditProjectPage")),
+        importPage: () => import("@/modules/projects/EditProjectPage"),
     },
     {
         path: paths.amendProject(":projectId"),
         title: "变更项目",
         permissions: ["manage_projects"],
         parentPath: paths.projects,
-        Component: lazy(() => import("@/modules/amendments/AmendProjectPage")),
+        importPage: () => import("@/modules/amendments/AmendProjectPage"),
     },
 ];

@@ -1,5 +1,4 @@
 import { ClipboardList, FileText } from "lucide-react";
-import { lazy } from "react";
 import { paths } from "../paths";
 import type { WorkspacePage } from "./workspace-page";
 
@@ -9,41 +8,41 @@ export const purchasingPages: WorkspacePage[] = [
         title: "请购明细",
         permissions: ["read_purchasing"],
         menu: { group: "purchasing", icon: ClipboardList },
-        Component: lazy(() => import("@/modules/purchasing/RequisitionLineListPage")),
+        importPage: () => import("@/modules/purchasing/RequisitionLineListPage"),
     },
     {
         path: paths.newRequisition,
         title: "新建请购",
         permissions: ["manage_purchasing"],
         parentPath: paths.requisitionLines,
-        Component: lazy(() => import("@/modules/purchasing/NewRequisitionPage")),
+        importPage: () => import("@/modules/purchasing/NewRequisitionPage"),
     },
     {
         path: paths.purchaseOrders,
         title: "委托单",
         permissions: ["read_purchasing"],
         menu: { group: "purchasing", icon: FileText },
-        Component: lazy(() => import("@/modules/purchasing/OrderListPage")),
+        importPage: () => import("@/modules/purchasing/OrderListPage"),
     },
     {
         path: paths.newPurchaseOrder,
         title: "新建委托单",
         permissions: ["manage_purchasing"],
         parentPath: paths.purchaseOrders,
-        Component: lazy(() => import("@/modules/purchasing/NewOrderPage")),
+        importPage: () => import("@/modules/purchasing/NewOrderPage"),
     },
     {
         path: paths.purchaseOrder(":orderId"),
         title: "委托单详情",
         permissions: ["read_purchasing"],
         parentPath: paths.purchaseOrders,
-        Component: lazy(() => import("@/modules/purchasing/OrderPage")),
+        importPage: () => import("@/modules/purchasing/OrderPage"),
     },
     {
         path: paths.editPurchaseOrder(":orderId"),
         title: "修改委托单",
         permissions: ["manage_purchasing"],
         parentPath: paths.purchaseOrders,
-        Component: lazy(() => import("@/modules/purchasing/EditOrderPage")),
+        importPage: () => import("@/modules/purchasing/EditOrderPage"),
     },
 ];

@@ -1,5 +1,4 @@
 import { Boxes, Database } from "lucide-react";
-import { lazy } from "react";
 import { paths } from "../paths";
 import type { WorkspacePage } from "./workspace-page";
 
@@ -9,13 +8,13 @@ export const referenceDataPages: WorkspacePage[] = [
         title: "基础数据",
         permissions: ["manage_reference_data"],
         menu: { group: "system", icon: Database },
-        Component: lazy(() => import("@/modules/reference-data/ReferenceDataPage")),
+        importPage: () => import("@/modules/reference-data/ReferenceDataPage"),
     },
     {
         path: paths.materials,
         title: "物料编码",
         permissions: ["manage_reference_data"],
         menu: { group: "system", icon: Boxes },
-        Component: lazy(() => import("@/modules/reference-data/MaterialListPage")),
+        importPage: () => import("@/modules/reference-data/MaterialListPage"),
     },
 ];

@@ -1,5 +1,4 @@
 import { ChartColumn, ChartLine, ScrollText } from "lucide-react";
-import { lazy } from "react";
 import { paths } from "../paths";
 import type { WorkspacePage } from "./workspace-page";
 
@@ -9,20 +8,20 @@ export const reportPages: WorkspacePage[] = [
         title: "采购分析",
         permissions: ["read_reports"],
         menu: { group: "oversight", icon: ChartColumn },
-        Component: lazy(() => import("@/modules/reports/SpendingPage")),
+        importPage: () => import("@/modules/reports/SpendingPage"),
     },
     {
         path: paths.priceHistory,
         title: "历史价格",
         permissions: ["read_prices"],
         menu: { group: "oversight", icon: ChartLine },
-        Component: lazy(() => import("@/modules/reports/PriceHistoryPage")),
+        importPage: () => import("@/modules/reports/PriceHistoryPage"),
     },
     {
         path: paths.auditLog,
         title: "审计日志",
         permissions: ["read_audit"],
         menu: { group: "oversight", icon: ScrollText },
-        Component: lazy(() => import("@/modules/audit/AuditLogPage")),
+        importPage: () => import("@/modules/audit/AuditLogPage"),
     },
 ];

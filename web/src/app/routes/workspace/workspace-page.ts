@@ -1,7 +1,7 @@
 import type { LucideIcon } from "lucide-react";
-import type { ComponentType } from "react";
 import type { CurrentUser, Permission } from "@/hooks/api/session";
 import { hasAnyPermission } from "@/hooks/use-current-user";
+import type { PageImporter } from "../lazy-route";
 
 export const MENU_GROUPS = {
     home: "工作台",
@@ -20,7 +20,7 @@ export const MENU_GROUPS = {
 export interface WorkspacePage {
     path: string;
     title: string;
-    Component: ComponentType;
+    importPage: PageImporter;
     /** Any one of them admits the user. Without it, every signed-in user is admitted. */
     permissions?: Permission[];
     menu?: { group: keyof typeof MENU_GROUPS; icon: LucideIcon };

@@ -1,7 +1,7 @@
-import { lazy, Suspense } from "react";
+import { lazy } from "react";
 import { paths } from "@/app/routes/paths";
 import { QueryView } from "@/components/page/QueryView";
-import { LoadingState } from "@/components/page/states";
+import { LazyContent } from "@/components/page/LazyContent";
 import { useSpendingReport } from "@/hooks/api/reports";
 import { getRecentDays } from "@/lib/date-range";
 import { DashboardCard } from "./DashboardCard";
@@ -13,9 +13,9 @@ export function YearSpending() {
         <DashboardCard title="近一年采购" moreTo={paths.spendingReport}>
             <QueryView query={useSpendingReport(getRecentDays(365))}>
                 {report => (
-                    <Suspense fallback={<LoadingState />}>
+                    <LazyContent>
                         <SpendingOverview report={report} />
-                    </Suspense>
+                    </LazyContent>
                 )}
             </QueryView>
         </DashboardCard>

@@ -1,7 +1,7 @@
-import { lazy, Suspense } from "react";
+import { lazy } from "react";
 import { FileList } from "@/components/file-upload/FileList";
 import { Detail, DetailList } from "@/components/page/DetailList";
-import { LoadingState } from "@/components/page/states";
+import { LazyContent } from "@/components/page/LazyContent";
 import { getProjectFileUrl, type Project } from "@/hooks/api/projects";
 import { useOrganization } from "@/hooks/api/reference-data";
 import { useSupplyScopes } from "@/hooks/api/reference-trees";
@@ -60,9 +60,9 @@ export function ProjectDetails({ project }: { project: Project }) {
                 ))}
             </DetailList>
             <EvaluationDetails project={project} />
-            <Suspense fallback={<LoadingState />}>
+            <LazyContent>
                 <ItemTable project={project} />
-            </Suspense>
+            </LazyContent>
         </>
     );
 }

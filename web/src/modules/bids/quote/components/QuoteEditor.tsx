@@ -1,11 +1,11 @@
 import ms from "ms";
-import { lazy, Suspense, useRef, useState } from "react";
+import { lazy, useRef, useState } from "react";
 import { useNavigate } from "react-router-dom";
 import { toast } from "sonner";
 import { paths } from "@/app/routes/paths";
 import { AFTER_SAVE, UnsavedChangesGuard } from "@/components/form/UnsavedChangesGuard";
 import { Section } from "@/components/page/Section";
-import { LoadingState } from "@/components/page/states";
+import { LazyContent } from "@/components/page/LazyContent";
 import type { Bid } from "@/hooks/api/bids";
 import { useIsMobile } from "@/hooks/use-media-query";
 import { useServerNow } from "@/hooks/use-server-now";
@@ -84,7 +84,7 @@ export function QuoteEditor({ bid, initialSheet }: { bid: Bid; initialSheet: Quo
                         />
                     }
                 >
-                    <Suspense fallback={<LoadingState />}>
+                    <LazyContent>
                         <LineEditor
                             ref={lineEditor}
                             sheet={sheet}
@@ -92,7 +92,7 @@ export function QuoteEditor({ bid, initialSheet }: { bid: Bid; initialSheet: Quo
                             rows={form.rows}
                             onChange={state.changeLines}
                         />
-                    </Suspense>
+                    </LazyContent>
                     <ProblemList
                         problems={hasTriedReview ? problems : []}
                         onReveal={rowIndex => lineEditor.current?.revealRow(rowIndex)}

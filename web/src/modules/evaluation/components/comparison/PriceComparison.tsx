@@ -1,6 +1,7 @@
-import { lazy, Suspense, useState } from "react";
+import { lazy, useState } from "react";
 import { QueryView } from "@/components/page/QueryView";
-import { EmptyState, LoadingState } from "@/components/page/states";
+import { LazyContent } from "@/components/page/LazyContent";
+import { EmptyState } from "@/components/page/states";
 import { ExportButton } from "@/components/spreadsheet/ExportButton";
 import { Pagination } from "@/components/ui/pagination";
 import { SearchInput } from "@/components/ui/search-input";
@@ -128,12 +129,12 @@ export function PriceComparison(props: PriceComparisonProps) {
                                 isGross={basis === "gross"}
                             />
                             <Pagination params={params} total={total} pageSizes={PAGE_SIZES} />
-                            <Suspense fallback={<LoadingState />}>
+                            <LazyContent>
                                 <TotalsChart
                                     comparison={comparison}
                                     bulkRow={isBulk ? records[0] : undefined}
                                 />
-                            </Suspense>
+                            </LazyContent>
                         </>
                     )}
                 </QueryView>
