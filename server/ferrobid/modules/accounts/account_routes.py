@@ -8,6 +8,7 @@ from ferrobid.core.database import db, get_one_or_404
 from ferrobid.core.permissions import Permission
 from ferrobid.core.schemas import Fields
 from ferrobid.modules.accounts.credentials import change_password, change_phone
+from ferrobid.modules.accounts.known_devices import remember_device
 from ferrobid.modules.accounts.models import UserSession
 from ferrobid.modules.accounts.schemas import (
     PasswordChangeInputSchema,
@@ -36,7 +37,9 @@ def change_own_password(body: Fields) -> None:
     "PUT", "/account/phone", access=Permission.ACT_AS_SUPPLIER, body=PhoneChangeInputSchema
 )
 def change_own_phone(body: Fields) -> None:
-    change_phone(get_current_session(), body["current_password"], body["phone"], body["code"])
+    session = get_current_session()
+    change_phone(session, body["current_password"], body["phone"], body["code"])
+    remember_device(session.user)
 
 
 @blueprint.operation(

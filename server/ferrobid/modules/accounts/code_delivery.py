@@ -34,18 +34,19 @@ DAY = timedelta(days=1)
 DAILY_CAP_MESSAGE = "今日获取次数已达上限，请24小时后再试"
 
 
-def create_delivery_limits(purpose: CodePurpose, key: str) -> list[RateLimit]:
+def create_delivery_limits(purpose: CodePurpose, recipient: str, cap_key: str) -> list[RateLimit]:
+    """The resend wait applies to `recipient` in every browser; the daily cap to `cap_key`."""
     config = get_config()
     address_key = f"codes-from:{get_client_network()}"
     return [
         RateLimit(address_key, config.daily_codes_per_address, DAY, DAILY_CAP_MESSAGE),
-        RateLimit(f"codes-to:{key}", config.daily_codes_per_recipient, DAY, DAILY_CAP_MESSAGE),
-        RateLimit(f"resend:{purpose}:{key}", 1, RESEND_WAIT, "获取过于频繁，请60秒后再试"),
+        RateLimit(f"codes-to:{cap_key}", config.daily_codes_per_recipient, DAY, DAILY_CAP_MESSAGE),
+        RateLimit(f"resend:{purpose}:{recipient}", 1, RESEND_WAIT, "获取过于频繁，请60秒后再试"),
     ]
 
 
 def deliver_code(purpose: CodePurpose, recipient: str, send_code: Callable[[str], None]) -> None:
-    limits = create_delivery_limits(purpose, get_recipient_key(recipient))
+    limits = create_delivery_limits(purpose, recipient, get_recipient_key(recipient))
     record_hit(*limits)
     code = generate_code(purpose)
     try:
@@ -82,9 +83,11 @@ def prepare_sign_in_link(account_or_email: str, redirect: str) -> Callable[[], N
     The caller runs it after responding, so that the mail server's delay reveals no one.
     """
     user = find_staff_user(account_or_email)
-    is_known = bool(user and user.email and is_known_device(user.email))
-    key = f"{'known-device-link' if is_known else 'link'}:{account_or_email.lower()}"
-    record_hit(*create_delivery_limits(CodePurpose.SIGN_IN, key))
+    # Counting by the typed name hides from a stranger which account and email belong together.
+    recipient = cap_key = f"link:{account_or_email.lower()}"
+    if user and user.email and is_known_device(user.email):
+        cap_key = get_recipient_key(user.email)
+    record_hit(*create_delivery_limits(CodePurpose.SIGN_IN, recipient, cap_key))
     if user is None or user.email is None:
         return lambda: None
     query = {"redirect": redirect} if redirect else {}

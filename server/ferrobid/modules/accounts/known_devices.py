@@ -1,6 +1,6 @@
 """Recognizes a browser in which the owner of a phone or mailbox has signed in.
 
-Such a browser has codes and rate limits of its own, which a stranger cannot replace or exhaust.
+Such a browser has codes and a daily cap of its own, which a stranger cannot replace or exhaust.
 The cookie is no credential: a code still has to be read from the phone or the mailbox.
 """
 
@@ -46,5 +46,5 @@ def is_known_device(recipient: str) -> bool:
 
 
 def get_recipient_key(recipient: str) -> str:
-    """Return the key of `recipient`'s codes and counters, as seen from the calling browser."""
+    """Return the key of `recipient`'s codes and daily cap, as seen from the calling browser."""
     return f"known-device:{recipient}" if is_known_device(recipient) else recipient
