@@ -80,6 +80,26 @@ test("article form names each invalid input", async ({ page }) => {
     await expect(page.getByText("请输入内容")).toBeVisible();
 });
 
+for (const { status, message, expectedMessage } of [
+    { status: 500, message: "服务器出错了", expectedMessage: "提交失败，请稍后重试" },
+    { status: 403, message: "您没有权限执行此操作", expectedMessage: "您没有权限执行此操作" },
+]) {
+    test(`article form keeps its input and explains status ${status}`, async ({ page }) => {
+        await signInAs(page, "editor");
+        await page.route("/api/publishing/articles", route =>
+            route.fulfill({ status, json: { message } })
+        );
+        await page.goto("/publishing/articles/new");
+        await page.getByLabel("标题", { exact: true }).fill("港区新闻");
+        await page.getByRole("textbox", { name: "正文" }).fill("泊位投用");
+
+        await page.getByRole("button", { name: "发布", exact: true }).click();
+
+        await expect(page.getByText(expectedMessage)).toBeVisible();
+        await expect(page.getByRole("textbox", { name: "正文" })).toHaveText("泊位投用");
+    });
+}
+
 test("editor adds a banner that leads to its link, then deletes it", async ({ page }) => {
     const title = `轮播${Date.now()}`;
     await signInAs(page, "editor");

@@ -17,6 +17,7 @@ import { requiredText } from "@/lib/validation";
 import { ArticleView } from "@/modules/portal/articles/ArticleView";
 import { HELP_TYPE, NEWS_TYPE, type ArticleType } from "@/modules/portal/labels";
 import { api } from "@/services/api/client";
+import { ApiError, isRefusal } from "@/services/api/errors";
 import { ARTICLE_TYPE_LABELS, useArticleCollection, type ManagedArticle } from "../labels";
 import { ImageField } from "./ImageField";
 import { RichTextField } from "./RichTextField";
@@ -62,6 +63,12 @@ function ArticlePreview({ control, article }: ArticleControlProps & { article?: 
     return <ArticleView article={{ title, content, coverUrl, publisher, publishedAt }} />;
 }
 
+/** A refusal keeps the server's message, which names its cause. */
+function throwSubmissionError(error: unknown): never {
+    if (!(error instanceof ApiError) || isRefusal(error)) throw error;
+    throw new ApiError(error.status, { code: error.code, message: "提交失败，请稍后重试" });
+}
+
 export function ArticleForm({ article }: { article?: ManagedArticle }) {
     const { isHelp, listPath } = useArticleCollection();
     const navigate = useNavigate();
@@ -82,9 +89,10 @@ export function ArticleForm({ article }: { article?: ManagedArticle }) {
     async function saveArticle(values: ArticleValues) {
         const labelIds = values.labelIds.map(Number);
         const body = { ...values, labelIds, shouldPublish: shouldPublish.current };
-        await (article
+        const request = article
             ? updateArticle.mutateAsync({ params: { path: { article_id: article.id } }, body })
-            : createArticle.mutateAsync({ body }));
+            : createArticle.mutateAsync({ body });
+        await request.catch(throwSubmissionError);
         toast.success(body.shouldPublish ? "发布成功" : "已保存");
         await navigate(listPath, AFTER_SAVE);
     }
