@@ -123,6 +123,22 @@ test("filter dialog narrows the list and survives a reload", async ({ page }) =>
     await expect(page.getByText("暂无数据")).toBeVisible();
 });
 
+test("category tabs and the filter dialog offer the server's categories", async ({ page }) => {
+    const organization = await (await page.request.get("/api/organization")).json();
+    const projectCategories = [{ code: "FW", name: "检修服务" }];
+    await page.route("/api/organization", route =>
+        route.fulfill({ json: { ...organization, projectCategories } })
+    );
+    await page.goto("/tender");
+
+    await page.getByRole("button", { name: "检修服务" }).click();
+    await expect(page).toHaveURL("/tender?projectCategory=FW");
+    await page.getByRole("button", { name: "筛选" }).click();
+
+    const options = page.getByRole("dialog").getByLabel("项目类别").getByRole("option");
+    await expect(options).toHaveText(["全部", "检修服务"]);
+});
+
 test("phone loads further pages on scroll until there are no more", async ({ page }) => {
     await page.setViewportSize(PHONE_VIEWPORT);
     await page.goto("/help?keyword=的");

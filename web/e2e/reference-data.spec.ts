@@ -28,6 +28,17 @@ test("an administrator adds a supply scope below another and deactivates it", as
     await expectAccessiblePage(page);
 });
 
+test("a dictionary shows 20 entries a page and is searched by name", async ({ page }) => {
+    const entryRows = page.getByRole("row").filter({ has: page.getByRole("gridcell") });
+    await page.goto("/system/reference-data?tab=dictionaries&code=bankarea");
+    await expect(entryRows).toHaveCount(20);
+
+    await page.getByRole("searchbox").fill("江苏");
+
+    await expect(entryRows).toHaveText([/江苏/]);
+    await expectAccessiblePage(page);
+});
+
 test("a material import names the row that the server refuses, then succeeds", async ({ page }) => {
     const code = `HC${Date.now()}`;
     const lines = ["物料编码,物料名称,上级编码,单位", `${code}-1,焊条,${code},千克`];

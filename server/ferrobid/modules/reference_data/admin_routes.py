@@ -11,6 +11,7 @@ from ferrobid.modules.reference_data.admin_schemas import (
     CompanyDetailSchema,
     CompanyUpdateSchema,
     DictionaryEntryCreationSchema,
+    DictionaryEntryQuerySchema,
     DictionaryEntryUpdateSchema,
     DictionarySchema,
     MaterialCreationSchema,
@@ -25,8 +26,8 @@ from ferrobid.modules.reference_data.dictionary_entries import (
 )
 from ferrobid.modules.reference_data.material_import import import_materials
 from ferrobid.modules.reference_data.models import BankBranch, CatalogEntry, Company, Material
-from ferrobid.modules.reference_data.queries import select_entries
-from ferrobid.modules.reference_data.schemas import CatalogEntrySchema
+from ferrobid.modules.reference_data.queries import search_dictionary, select_entries
+from ferrobid.modules.reference_data.schemas import CatalogEntrySchema, DictionaryEntrySchema
 from ferrobid.modules.reference_data.service import list_entries
 
 MANAGE = Permission.MANAGE_REFERENCE_DATA
@@ -92,6 +93,17 @@ def create_material_import(body: Fields) -> None:
 @blueprint.operation("GET", "/dictionaries", access=MANAGE, response=DictionarySchema(many=True))
 def list_dictionaries() -> list[Dictionary]:
     return list(DEFINITIONS)
+
+
+@blueprint.operation(
+    "GET",
+    "/dictionary-entries",
+    access=MANAGE,
+    query=DictionaryEntryQuerySchema,
+    response=create_page_schema(DictionaryEntrySchema),
+)
+def search_dictionary_entries(query: Fields) -> Page:
+    return search_dictionary(query["code"], query)
 
 
 @blueprint.operation(

@@ -1,5 +1,6 @@
 from marshmallow import fields, validate
 
+from ferrobid.core.pagination import PageQuerySchema
 from ferrobid.core.schemas import Choice, Id, InputSchema, OutputSchema, Text
 from ferrobid.modules.reference_data.catalogs import Catalog
 from ferrobid.modules.reference_data.material_import import MaterialRow
@@ -93,6 +94,10 @@ class DictionarySchema(OutputSchema):
     code = fields.String()
     name = fields.String()
     is_editable = fields.Boolean()
+
+
+class DictionaryEntryQuerySchema(PageQuerySchema):
+    code = Text(40, required=True)
 
 
 class DictionaryEntryFieldsSchema(InputSchema):

@@ -21,6 +21,9 @@ BANK_AREA_CODE = "bankarea"
 COMPANY_CODE = "compId"
 BASE_CODE = "baseLand"
 
+# The keys are the values of `purchasing.enums.ProjectCategory`.
+PROJECT_CATEGORY_NAMES = {"SBZC": "设备资材", "DZ": "大宗原燃料", "FW": "工程服务"}
+
 DEFINITIONS = (
     Dictionary(TAX_RATE_CODE, "税率", {str(rate): f"{rate}%" for rate in (13, 9, 6, 3, 1, 0)}),
     Dictionary(

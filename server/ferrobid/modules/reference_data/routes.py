@@ -8,6 +8,7 @@ from ferrobid.core.database import db
 from ferrobid.core.pagination import Page, create_page_schema, paginate
 from ferrobid.core.permissions import Permission
 from ferrobid.core.schemas import Fields
+from ferrobid.modules.reference_data.dictionaries import PROJECT_CATEGORY_NAMES
 from ferrobid.modules.reference_data.models import (
     Bank,
     BankBranch,
@@ -45,7 +46,12 @@ blueprint = ApiBlueprint("reference_data", __name__)
 
 @blueprint.operation("GET", "/organization", access=Audience.PUBLIC, response=OrganizationSchema)
 def get_organization() -> Fields:
-    return {"bases": list_bases(), "companies": list_entries(Company)}
+    categories = [{"code": code, "name": name} for code, name in PROJECT_CATEGORY_NAMES.items()]
+    return {
+        "bases": list_bases(),
+        "companies": list_entries(Company),
+        "project_categories": categories,
+    }
 
 
 @blueprint.operation(

@@ -15,9 +15,15 @@ class CompanySchema(BaseSchema):
     base_code = fields.String()
 
 
+class CategorySchema(OutputSchema):
+    code = fields.String()
+    name = fields.String()
+
+
 class OrganizationSchema(OutputSchema):
     bases = fields.Nested(BaseSchema, many=True)
     companies = fields.Nested(CompanySchema, many=True)
+    project_categories = fields.Nested(CategorySchema, many=True)
 
 
 class DictionaryEntrySchema(OutputSchema):

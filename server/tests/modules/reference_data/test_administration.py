@@ -99,6 +99,27 @@ def test_dictionary_entry_can_be_deactivated(admin):
     assert not is_active_dictionary_key("taxrate", entry["key"])
 
 
+@pytest.mark.parametrize(
+    ("code", "keyword", "expected_keys"),
+    [
+        ("fromLtype", "招标", ["A", "B"]),
+        ("fromLtype", "ｅ", ["E"]),
+        ("fromLtype", "%", []),
+        ("baseLand", "nt", ["NT"]),
+    ],
+)
+def test_dictionary_search_matches_labels_and_keys(admin, code, keyword, expected_keys):
+    query = {"code": code, "keyword": keyword}
+    page = admin.get("/api/dictionary-entries", query_string=query).json
+    assert [entry["key"] for entry in page["records"]] == expected_keys
+
+
+def test_dictionary_search_is_paged(admin):
+    page = admin.get("/api/dictionary-entries?code=taxrate&pageNum=2&pageSize=4").json
+    assert [entry["key"] for entry in page["records"]] == ["1", "0"]
+    assert page["total"] == 6
+
+
 def test_system_dictionary_cannot_be_changed(admin):
     body = {"key": "Z", "label": "拍卖", "sortOrder": 9}
     response = admin.post("/api/dictionaries/fromLtype", json=body)

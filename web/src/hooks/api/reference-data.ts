@@ -11,7 +11,7 @@ interface Unit {
     isActive: boolean;
 }
 
-function findName(units: Unit[], code: string | null | undefined): string {
+function findName(units: Pick<Unit, "code" | "name">[], code: string | null | undefined): string {
     return units.find(unit => unit.code === code)?.name ?? code ?? "";
 }
 
@@ -23,13 +23,18 @@ function createUnitOptions(units: Unit[]): Option[] {
 
 export function useOrganization() {
     const { data } = api.useQuery("get", "/api/organization", undefined, CACHED);
-    const { bases = [], companies = [] } = data ?? {};
+    const { bases = [], companies = [], projectCategories = [] } = data ?? {};
     return {
         companies,
         baseOptions: createUnitOptions(bases),
         companyOptions: createUnitOptions(companies),
+        categoryOptions: projectCategories.map(({ code, name }): Option => ({
+            value: code,
+            label: name,
+        })),
         getBaseName: (code: string | null | undefined) => findName(bases, code),
         getCompanyName: (code: string | null | undefined) => findName(companies, code),
+        getCategoryName: (code: string) => findName(projectCategories, code),
     };
 }
 

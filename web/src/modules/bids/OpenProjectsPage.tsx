@@ -8,8 +8,7 @@ import { Button } from "@/components/ui/button";
 import { useOrganization } from "@/hooks/api/reference-data";
 import { KEEP_PREVIOUS_PAGE, useListParams } from "@/hooks/use-list-params";
 import { formatDateTime } from "@/lib/dates";
-import { createOptions } from "@/lib/options";
-import { CATEGORY_LABELS, PURCHASE_METHOD_LABELS } from "@/lib/procurement-labels";
+import { PURCHASE_METHOD_LABELS } from "@/lib/procurement-labels";
 import { SupplierStatusAlert } from "@/modules/suppliers/components/SupplierStatusAlert";
 import { api, type Schemas } from "@/services/api/client";
 import { ChargeStatus } from "./components/ChargeStatus";
@@ -45,11 +44,11 @@ function SignUpButton({ row, onSignUp }: { row: OpenProject; onSignUp: () => voi
 export default function OpenProjectsPage() {
     const params = useListParams();
     const navigate = useNavigate();
-    const { baseOptions, getCompanyName } = useOrganization();
+    const { baseOptions, categoryOptions, getCompanyName } = useOrganization();
     const [chosenProject, setChosenProject] = useState<OpenProject["project"]>();
     const query = {
         ...params.query,
-        category: params.getFilter<keyof typeof CATEGORY_LABELS>("category"),
+        category: params.getFilter<Schemas["ProjectSummary"]["category"]>("category"),
         baseCode: params.getFilter("baseCode"),
     };
     const init = { params: { query } };
@@ -117,7 +116,7 @@ export default function OpenProjectsPage() {
                             params={params}
                             name="category"
                             label="类别"
-                            options={createOptions(CATEGORY_LABELS)}
+                            options={categoryOptions}
                         />
                         <ListFilter
                             params={params}

@@ -3,8 +3,6 @@ import { Button } from "@/components/ui/button";
 import { SegmentedControl } from "@/components/ui/segmented-control";
 import { useOrganization } from "@/hooks/api/reference-data";
 import { useListParams, type ListParams } from "@/hooks/use-list-params";
-import { createOptions } from "@/lib/options";
-import { CATEGORY_LABELS } from "@/lib/procurement-labels";
 import { AnnouncementCard } from "./announcement/AnnouncementCard";
 import { TenderFilterDialog } from "./announcement/TenderFilterDialog";
 import { ListToolbar } from "./components/ListToolbar";
@@ -40,7 +38,7 @@ function FilterChips({ filters, params }: { filters: AnnouncementFilters; params
 
 export default function TenderListPage() {
     const params = useListParams();
-    const { baseOptions } = useOrganization();
+    const { baseOptions, categoryOptions } = useOrganization();
     const filters: AnnouncementFilters = {
         baseCode: params.getFilter("baseCode"),
         projectCategory:
@@ -64,7 +62,7 @@ export default function TenderListPage() {
                 />
                 <SegmentedControl
                     label="项目类别"
-                    options={[{ value: "", label: "全部类别" }, ...createOptions(CATEGORY_LABELS)]}
+                    options={[{ value: "", label: "全部类别" }, ...categoryOptions]}
                     value={filters.projectCategory ?? ""}
                     onChange={projectCategory => params.update({ projectCategory })}
                 />

@@ -5,8 +5,6 @@ import { FormDialog } from "@/components/form/FormDialog";
 import { Button } from "@/components/ui/button";
 import { useOrganization } from "@/hooks/api/reference-data";
 import type { ListParams } from "@/hooks/use-list-params";
-import { createOptions } from "@/lib/options";
-import { CATEGORY_LABELS } from "@/lib/procurement-labels";
 import { IN_PROGRESS } from "../labels";
 
 const filterSchema = z
@@ -24,7 +22,7 @@ const filterSchema = z
     });
 
 export function TenderFilterDialog({ params }: { params: ListParams }) {
-    const { baseOptions } = useOrganization();
+    const { baseOptions, categoryOptions } = useOrganization();
     const currentFilters = Object.fromEntries(
         Object.keys(filterSchema.shape).map(name => [name, params.getFilter(name) ?? ""])
     );
@@ -55,7 +53,7 @@ export function TenderFilterDialog({ params }: { params: ListParams }) {
                         name="projectCategory"
                         label="项目类别"
                         emptyLabel="全部"
-                        options={createOptions(CATEGORY_LABELS)}
+                        options={categoryOptions}
                     />
                     <SelectField
                         control={control}

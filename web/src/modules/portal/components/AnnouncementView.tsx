@@ -5,11 +5,7 @@ import { Section } from "@/components/page/Section";
 import { useOrganization } from "@/hooks/api/reference-data";
 import { formatDateTime } from "@/lib/dates";
 import { formatAmount } from "@/lib/money";
-import {
-    CATEGORY_LABELS,
-    OPENING_METHOD_LABELS,
-    PURCHASE_METHOD_LABELS,
-} from "@/lib/procurement-labels";
+import { OPENING_METHOD_LABELS, PURCHASE_METHOD_LABELS } from "@/lib/procurement-labels";
 import { api } from "@/services/api/client";
 import { AnnouncementItems } from "../announcement/AnnouncementItems";
 import { AnnouncementUpdates } from "../announcement/AnnouncementUpdates";
@@ -28,7 +24,7 @@ function formatCharge(amount: string): string {
 }
 
 function AnnouncementFacts({ announcement }: { announcement: Announcement }) {
-    const { getBaseName, getCompanyName } = useOrganization();
+    const { getBaseName, getCategoryName, getCompanyName } = useOrganization();
     const { terms } = announcement;
     return (
         <DetailList>
@@ -38,7 +34,7 @@ function AnnouncementFacts({ announcement }: { announcement: Announcement }) {
             <Detail label="发布时间">{formatDateTime(announcement.publishedAt)}</Detail>
             <Detail label="报价开始">{formatDateTime(announcement.quoteStartsAt)}</Detail>
             <Detail label="报价截止">{formatDateTime(announcement.bidTime)}</Detail>
-            <Detail label="项目类别">{CATEGORY_LABELS[announcement.projectCategory]}</Detail>
+            <Detail label="项目类别">{getCategoryName(announcement.projectCategory)}</Detail>
             <Detail label="采购方式">
                 {PURCHASE_METHOD_LABELS[announcement.purchaseMethod]}
                 {terms.isStatutory && "（依法必须招标）"}

@@ -1,5 +1,5 @@
+import { useOrganization } from "@/hooks/api/reference-data";
 import { cn } from "@/lib/class-names";
-import { CATEGORY_LABELS } from "@/lib/procurement-labels";
 
 const BEARING_BALL_ANGLES = [0, 45, 90, 135, 180, 225, 270, 315];
 
@@ -54,11 +54,12 @@ interface CategoryIconProps {
 }
 
 export function CategoryIcon({ category, className }: CategoryIconProps) {
+    const { getCategoryName } = useOrganization();
     const { styles, shapes } = CATEGORY_ARTWORK[category];
     return (
         <svg
             role="img"
-            aria-label={CATEGORY_LABELS[category]}
+            aria-label={getCategoryName(category)}
             viewBox="-8 -8 48 48"
             fill="none"
             stroke="currentColor"

@@ -6,7 +6,7 @@ import {
     TOOLTIP_PROPS,
 } from "@/components/charts/chart-styles";
 import { QueryView } from "@/components/page/QueryView";
-import { CATEGORY_LABELS } from "@/lib/procurement-labels";
+import { useOrganization } from "@/hooks/api/reference-data";
 import { api } from "@/services/api/client";
 
 const CATEGORY_COLORS = {
@@ -16,6 +16,7 @@ const CATEGORY_COLORS = {
 };
 
 export function MonthlyChart() {
+    const { getCategoryName } = useOrganization();
     return (
         <QueryView query={api.useQuery("get", "/api/statistics/monthly")}>
             {months => (
@@ -43,7 +44,7 @@ export function MonthlyChart() {
                             <Bar
                                 key={category}
                                 dataKey={category}
-                                name={CATEGORY_LABELS[category]}
+                                name={getCategoryName(category)}
                                 fill={CATEGORY_COLORS[category]}
                                 stackId="projects"
                                 maxBarSize={36}

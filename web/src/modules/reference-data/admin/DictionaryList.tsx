@@ -1,6 +1,6 @@
 import * as z from "zod";
 import type { Column } from "@/components/data-grid/column";
-import { ResponsiveTable } from "@/components/data-grid/ResponsiveTable";
+import { PagedList } from "@/components/data-grid/PagedList";
 import { TextField } from "@/components/form/fields";
 import { FormDialog } from "@/components/form/FormDialog";
 import { QueryView } from "@/components/page/QueryView";
@@ -73,14 +73,14 @@ function DictionaryEntryDialog({ dictionary, entry }: { dictionary: Dictionary; 
 }
 
 function DictionaryEntries({ dictionaries }: { dictionaries: Dictionary[] }) {
-    const params = useListParams();
+    const params = useListParams(20);
     const dictionary =
         dictionaries.find(({ code }) => code === params.getFilter("code")) ?? dictionaries[0];
-    const path = { code: dictionary.code };
-    const query = api.useQuery("get", "/api/dictionaries/{code}", { params: { path } });
+    const query = { ...params.query, code: dictionary.code };
+    const entries = api.useQuery("get", "/api/dictionary-entries", { params: { query } });
     const columns: Column<Entry>[] = [
-        { header: "键值", width: 140, render: entry => entry.key },
         { header: "名称", render: entry => entry.label },
+        { header: "键值", width: 180, render: entry => entry.key },
         { header: "排序", width: 80, render: entry => entry.sortOrder },
         STATUS_COLUMN,
     ];
@@ -92,27 +92,35 @@ function DictionaryEntries({ dictionaries }: { dictionaries: Dictionary[] }) {
         });
     }
     return (
-        <div className="space-y-3">
-            <div className="flex flex-wrap items-center gap-2">
-                <Select
-                    aria-label="字典"
-                    className="w-auto"
-                    options={dictionaries.map(({ code, name }) => ({ value: code, label: name }))}
-                    value={dictionary.code}
-                    onChange={event => params.update({ code: event.target.value })}
-                />
-                {dictionary.isEditable ? (
-                    <DictionaryEntryDialog dictionary={dictionary} />
-                ) : (
-                    <span className="text-muted-foreground">该字典由系统维护，仅供查看。</span>
-                )}
-            </div>
-            <QueryView query={query}>
-                {entries => (
-                    <ResponsiveTable label={dictionary.name} rows={entries} columns={columns} />
-                )}
-            </QueryView>
-        </div>
+        <PagedList
+            query={entries}
+            params={params}
+            columns={columns}
+            getRowId={entry => `${dictionary.code}:${entry.key}`}
+            searchPlaceholder="搜索名称或键值"
+            emptyHint="可更换关键词，或选择其他字典。"
+            filters={
+                <>
+                    <Select
+                        aria-label="字典"
+                        className="w-auto"
+                        options={dictionaries.map(({ code, name }) => ({
+                            value: code,
+                            label: name,
+                        }))}
+                        value={dictionary.code}
+                        onChange={event =>
+                            params.update({ code: event.target.value, keyword: undefined })
+                        }
+                    />
+                    {dictionary.isEditable ? (
+                        <DictionaryEntryDialog dictionary={dictionary} />
+                    ) : (
+                        <span className="text-muted-foreground">该字典由系统维护，仅供查看。</span>
+                    )}
+                </>
+            }
+        />
     );
 }
 
