@@ -45,6 +45,7 @@ export function declareParticipationTests() {
         await page.getByRole("button", { name: "提交" }).click();
         await page.getByRole("button", { name: "确定" }).click();
 
+        await expect(page.getByText("填写成功")).toBeVisible();
         await expect(page.getByRole("gridcell", { name: "不参与报价" })).toBeVisible();
         await expect(page.getByRole("gridcell", { name: "产能已排满" })).toBeAttached();
     });

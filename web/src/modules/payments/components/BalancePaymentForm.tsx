@@ -65,8 +65,9 @@ export function BalancePaymentForm(props: BalancePaymentFormProps) {
         createAmountColumn("可用余额", account => account.availableAmount, 80),
         {
             header: "本次支付",
+            isNumeric: true,
             render: ({ companyCode }) => (
-                <div className="w-28 [&_input]:text-right">
+                <div className="ml-auto w-28 text-left [&_input]:text-right">
                     <TextField
                         control={form.control}
                         name={companyCode}
