@@ -25,6 +25,18 @@ async function writeFormattedContent(page: Page) {
     await expect(editor.getByRole("link")).toBeVisible();
 }
 
+async function pasteIntoNewArticle(page: Page, html: string) {
+    await signInAs(page, "editor");
+    await page.goto("/publishing/articles/new");
+    const editor = page.getByRole("textbox", { name: "正文" });
+    await editor.evaluate((element, html) => {
+        const clipboardData = new DataTransfer();
+        clipboardData.setData("text/html", html);
+        element.dispatchEvent(new ClipboardEvent("paste", { clipboardData }));
+    }, html);
+    return editor;
+}
+
 test("editor drafts, previews, publishes and withdraws an article", async ({ page }) => {
     const title = `港区新闻${Date.now()}`;
     await signInAs(page, "editor");
@@ -67,6 +79,25 @@ test("editor inserts an uploaded image into the text", async ({ page }) => {
     await expect(image).toHaveJSProperty("naturalWidth", 720);
 });
 
+test("pasted text keeps only the colours that follow the theme", async ({ page }) => {
+    const editor = await pasteIntoNewArticle(
+        page,
+        '<span style="color:#000">黑字</span><span style="color:var(--color-info)">蓝字</span>'
+    );
+
+    await expect(editor).toHaveText("黑字蓝字");
+    await expect(editor.locator("[style*=color]")).toHaveText(["蓝字"]);
+});
+
+test("pasted table becomes a paragraph per row with its cells apart", async ({ page }) => {
+    const editor = await pasteIntoNewArticle(
+        page,
+        "<table><tr><th>数量</th><th>单价</th></tr><tr><td>10</td><td>25</td></tr></table>"
+    );
+
+    await expect(editor.locator("p")).toHaveText(["数量 单价", "10 25"]);
+});
+
 test("article form names each invalid input", async ({ page }) => {
     await signInAs(page, "editor");
     await page.goto("/publishing/articles/new");
@@ -74,6 +105,7 @@ test("article form names each invalid input", async ({ page }) => {
     const file = { name: "cover.png", mimeType: "image/png", buffer: Buffer.from("plain text") };
     await page.getByLabel("封面", { exact: true }).setInputFiles(file);
     await expect(page.getByText("只能上传图片文件!")).toBeVisible();
+    await expect(page.getByRole("button", { name: "重试" })).toBeHidden();
     await page.getByRole("button", { name: "发布", exact: true }).click();
 
     await expect(page.getByText("请输入标题")).toBeVisible();

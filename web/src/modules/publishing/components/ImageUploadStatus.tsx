@@ -1,6 +1,6 @@
 import { Button } from "@/components/ui/button";
 import { Progress } from "@/components/ui/progress";
-import { getErrorMessage } from "@/services/api/errors";
+import { getErrorMessage, isRefusal } from "@/services/api/errors";
 import type { ImageUpload } from "../use-image-upload";
 
 export function ImageUploadStatus({ mutation, percent }: ImageUpload) {
@@ -9,13 +9,15 @@ export function ImageUploadStatus({ mutation, percent }: ImageUpload) {
     return (
         <p role="alert" className="flex items-center gap-3 text-xs text-destructive">
             {getErrorMessage(mutation.error)}
-            <Button
-                variant="link"
-                size="inline"
-                onClick={() => mutation.mutate(mutation.variables)}
-            >
-                重试
-            </Button>
+            {!isRefusal(mutation.error) && (
+                <Button
+                    variant="link"
+                    size="inline"
+                    onClick={() => mutation.mutate(mutation.variables)}
+                >
+                    重试
+                </Button>
+            )}
         </p>
     );
 }

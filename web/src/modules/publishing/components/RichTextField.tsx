@@ -3,6 +3,7 @@ import { useImperativeHandle } from "react";
 import type { FieldValues } from "react-hook-form";
 import { Field, type ControlProps, type FieldProps } from "@/components/form/Field";
 import "@/modules/portal/articles/rich-text.css";
+import { cleanPastedHtml } from "../clean-pasted-html";
 import { useImageUpload } from "../use-image-upload";
 import { EDITOR_EXTENSIONS } from "./editor-extensions";
 import { EditorToolbar } from "./EditorToolbar";
@@ -14,6 +15,7 @@ function RichTextEditor<Values extends FieldValues>({ ref, ...props }: ControlPr
         content: props.value,
         onUpdate: ({ editor }) => props.onChange(editor.isEmpty ? "" : editor.getHTML()),
         editorProps: {
+            transformPastedHTML: cleanPastedHtml,
             attributes: {
                 role: "textbox",
                 "aria-multiline": "true",
