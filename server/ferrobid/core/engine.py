@@ -12,6 +12,13 @@ from ferrobid.core.config import Config
 from ferrobid.core.database_errors import redact_engine_error
 
 MAX_UNCHECKED_IDLE_SECONDS = 0.1
+# A host that stops answering fails its statements after about 10 seconds.
+TCP_TIMEOUTS = {
+    "keepalives_idle": 5,
+    "keepalives_interval": 2,
+    "keepalives_count": 3,
+    "tcp_user_timeout": 10_000,
+}
 
 StatementT = TypeVar("StatementT", bound=sa.Executable)
 
@@ -21,6 +28,7 @@ def build_engine_options(config: Config) -> dict[str, Any]:
         "pool_timeout": config.database_timeout_seconds,
         "hide_parameters": True,
         "connect_args": {
+            **TCP_TIMEOUTS,
             "connect_timeout": config.database_timeout_seconds,
             "options": f"-c statement_timeout={config.statement_timeout_seconds}s "
             "-c timezone=UTC -c jit=off",

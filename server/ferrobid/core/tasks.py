@@ -10,6 +10,7 @@ from flask import Flask
 
 from ferrobid.core.config import Config
 from ferrobid.core.database import db
+from ferrobid.core.engine import TCP_TIMEOUTS
 
 Task = Callable[[], None]
 
@@ -59,6 +60,8 @@ def create_celery(app: Flask, config: Config) -> Celery:
         broker_connection_retry_on_startup=True,
         broker_connection_max_retries=None,
     )
+    if not config.celery_broker_url:
+        celery.conf.broker_transport_options = {"connect_args": TCP_TIMEOUTS}
     for task, interval in task_intervals.items():
         name = f"{task.__module__}.{task.__name__}"
         celery.task(bind_task(app, task), name=name, shared=False)

@@ -2,8 +2,8 @@ from decimal import Decimal
 
 import pytest
 
-from ferrobid import bulk_writes
-from ferrobid.bulk_writes import insert_records
+from ferrobid.core import bulk_writes
+from ferrobid.core.bulk_writes import insert_records
 from ferrobid.core.clock import get_today
 from ferrobid.modules.payments.models import BankTransfer
 

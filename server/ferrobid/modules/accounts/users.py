@@ -5,7 +5,7 @@ from dataclasses import asdict, dataclass, field
 
 import sqlalchemy as sa
 
-from ferrobid.bulk_writes import insert_records, split_into_batches
+from ferrobid.core.bulk_writes import insert_records, split_into_batches
 from ferrobid.core.database import advance_version, db
 from ferrobid.core.errors import ConflictError, InvalidInputError
 from ferrobid.core.permissions import Role

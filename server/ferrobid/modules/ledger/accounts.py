@@ -7,7 +7,7 @@ from decimal import Decimal
 
 import sqlalchemy as sa
 
-from ferrobid.bulk_writes import Row, build_insert, insert_records
+from ferrobid.core.bulk_writes import Row, build_insert, insert_records
 from ferrobid.core.database import db
 from ferrobid.core.errors import ConflictError
 from ferrobid.core.money import format_amount

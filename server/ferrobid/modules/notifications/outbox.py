@@ -5,7 +5,7 @@ from datetime import timedelta
 
 import sqlalchemy as sa
 
-from ferrobid.bulk_writes import Row
+from ferrobid.core.bulk_writes import Row
 from ferrobid.core.clock import get_now
 from ferrobid.core.database import db
 from ferrobid.core.tasks import schedule_task

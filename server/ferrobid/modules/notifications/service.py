@@ -1,7 +1,7 @@
 from collections.abc import Iterable, Iterator, Sequence
 from dataclasses import dataclass
 
-from ferrobid.bulk_writes import Row, insert_rows
+from ferrobid.core.bulk_writes import Row, insert_rows
 from ferrobid.core.config import get_config
 from ferrobid.core.database import db
 from ferrobid.modules.accounts.models import User

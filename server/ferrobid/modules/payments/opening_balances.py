@@ -6,7 +6,7 @@ from decimal import Decimal
 
 import sqlalchemy as sa
 
-from ferrobid.bulk_writes import split_into_batches
+from ferrobid.core.bulk_writes import split_into_batches
 from ferrobid.core.database import db
 from ferrobid.core.errors import InvalidInputError
 from ferrobid.core.search import normalize_text

@@ -8,7 +8,7 @@ from decimal import Decimal
 
 import sqlalchemy as sa
 
-from ferrobid.bulk_writes import Row, insert_records, split_into_batches
+from ferrobid.core.bulk_writes import Row, insert_records, split_into_batches
 from ferrobid.core.database import db, get_or_404
 from ferrobid.core.errors import ConflictError
 from ferrobid.core.money import ZERO, format_amount

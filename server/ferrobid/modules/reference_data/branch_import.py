@@ -4,8 +4,8 @@ from pathlib import Path
 import click
 import sqlalchemy as sa
 
-from ferrobid.bulk_writes import build_insert, split_into_batches
 from ferrobid.core.api import ApiBlueprint
+from ferrobid.core.bulk_writes import build_insert, split_into_batches
 from ferrobid.core.database import db
 from ferrobid.modules.reference_data.branch_directory import DirectoryError, parse_branch_directory
 from ferrobid.modules.reference_data.initial_data import insert_missing_rows

@@ -2,7 +2,7 @@
 
 from datetime import date
 
-from ferrobid.bulk_writes import Row
+from ferrobid.core.bulk_writes import Row
 from ferrobid.core.database import assign_values
 from ferrobid.core.search import build_search_text
 from ferrobid.modules.suppliers.models import ExpiringDocument, Supplier, SupplierBankAccount

@@ -4,7 +4,7 @@ from collections.abc import Iterable
 from dataclasses import dataclass
 from itertools import chain, starmap
 
-from ferrobid.bulk_writes import (
+from ferrobid.core.bulk_writes import (
     Row,
     insert_records,
     insert_rows,

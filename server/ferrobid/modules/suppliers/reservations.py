@@ -3,7 +3,7 @@
 import sqlalchemy as sa
 from sqlalchemy.dialects.postgresql import insert
 
-from ferrobid.bulk_writes import insert_rows
+from ferrobid.core.bulk_writes import insert_rows
 from ferrobid.core.database import db
 from ferrobid.core.errors import InvalidInputError
 from ferrobid.modules.suppliers.models import IdentifierKind, IdentifierReservation, Supplier

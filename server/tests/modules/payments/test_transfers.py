@@ -3,7 +3,7 @@ from decimal import Decimal
 
 import pytest
 
-from ferrobid import bulk_writes
+from ferrobid.core import bulk_writes
 from ferrobid.core.clock import get_today
 from ferrobid.core.database import db
 from ferrobid.modules.audit.models import AuditEntry

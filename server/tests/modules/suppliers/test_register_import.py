@@ -1,7 +1,7 @@
 import pytest
 import sqlalchemy as sa
 
-from ferrobid import bulk_writes
+from ferrobid.core import bulk_writes
 from ferrobid.core.database import db
 from ferrobid.core.permissions import Role
 from ferrobid.modules.notifications.models import OutboxMessage
