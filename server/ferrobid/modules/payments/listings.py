@@ -9,7 +9,7 @@ from sqlalchemy.orm import InstrumentedAttribute, selectinload
 from ferrobid.core.clock import get_day_end, get_day_start, get_now
 from ferrobid.core.pagination import Page, paginate, paginate_by_status
 from ferrobid.core.schemas import Fields
-from ferrobid.core.search import contain_words, match_search_text
+from ferrobid.core.search import contain_words, match_search_text, normalize_text
 from ferrobid.modules.accounts.models import User
 from ferrobid.modules.bids.models import Bid
 from ferrobid.modules.ledger.models import DepositAccount, Hold, LedgerEntry
@@ -21,6 +21,7 @@ from ferrobid.modules.payments.models import (
     RefundStatus,
 )
 from ferrobid.modules.projects.models import Project
+from ferrobid.modules.suppliers.identifiers import normalize_identifier
 from ferrobid.modules.suppliers.models import Supplier
 
 Condition = sa.ColumnElement[bool]
@@ -132,12 +133,20 @@ def page_fees(scope: AccountScope, query: Fields) -> Page:
     return paginate_by_status(statement, Fee.status, query, has_status_index=True)
 
 
+def match_transfers(keyword: str) -> Condition:
+    """A reference or an account number is stored without the separators that a user may type."""
+    condition = contain_words(BankTransfer.search_text, keyword)
+    if normalize_text(keyword).isascii() and (identifier := normalize_identifier(keyword)):
+        return condition | contain_words(BankTransfer.search_text, identifier)
+    return condition
+
+
 def page_transfers(user: User, query: Fields) -> Page:
     statement = (
         sa.select(BankTransfer)
         .where(
             BankTransfer.company_code.in_(list_company_codes(user, query)),
-            contain_words(BankTransfer.search_text, query["keyword"]),
+            match_transfers(query["keyword"]),
         )
         .options(
             selectinload(BankTransfer.entry).options(load_account_supplier(LedgerEntry.account))

@@ -231,3 +231,13 @@ def test_transfers_of_another_company_are_out_of_reach(
     ]
 
     assert {response.status_code for response in responses} == {404}
+
+
+@pytest.mark.parametrize("keyword", ["TR-2027-001", "6222 0000 1111", "钢铁1"])
+def test_transfer_is_found_as_the_statement_prints_it(finance_client, keyword):
+    row = build_transfer_row("6222000011112222", reference="TR-2027-001", payerName="钢铁1公司")
+    post_transfers(finance_client, row, build_transfer_row())
+
+    page = finance_client.get("/api/finance/transfers", query_string={"keyword": keyword}).json
+
+    assert [record["payerName"] for record in page["records"]] == ["钢铁1公司"]
