@@ -67,7 +67,7 @@ export function BalancePaymentForm(props: BalancePaymentFormProps) {
             header: "本次支付",
             isNumeric: true,
             render: ({ companyCode }) => (
-                <div className="ml-auto w-28 text-left [&_input]:text-right">
+                <div className="ml-auto w-28 text-left whitespace-normal [&_input]:text-right">
                     <TextField
                         control={form.control}
                         name={companyCode}
