@@ -135,10 +135,13 @@ def page_fees(scope: AccountScope, query: Fields) -> Page:
 
 def match_transfers(keyword: str) -> Condition:
     """A reference or an account number is stored without the separators that a user may type."""
-    condition = contain_words(BankTransfer.search_text, keyword)
-    if normalize_text(keyword).isascii() and (identifier := normalize_identifier(keyword)):
-        return condition | contain_words(BankTransfer.search_text, identifier)
-    return condition
+    if not keyword:
+        return sa.true()
+    phrase = normalize_text(keyword)
+    phrases = {phrase}
+    if phrase.isascii() and (identifier := normalize_identifier(phrase)):
+        phrases.add(identifier.lower())
+    return sa.or_(*(BankTransfer.search_text.contains(each, autoescape=True) for each in phrases))
 
 
 def page_transfers(user: User, query: Fields) -> Page:
