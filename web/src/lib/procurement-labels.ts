@@ -9,8 +9,6 @@ export const PURCHASE_METHOD_LABELS = {
     H: "竞争性谈判",
 };
 
-export const CATEGORY_LABELS = { SBZC: "设备资材", DZ: "大宗原燃料", FW: "工程服务" };
-
 export const EVALUATION_METHOD_LABELS = {
     lowest_total: "总价最低",
     lowest_per_item: "分项最低价",

@@ -14,11 +14,7 @@ import { useServerNow } from "@/hooks/use-server-now";
 import { formatDateTime } from "@/lib/dates";
 import { formatAmount } from "@/lib/money";
 import { createOptions } from "@/lib/options";
-import {
-    CATEGORY_LABELS,
-    PROJECT_STATUS_STYLES,
-    PURCHASE_METHOD_LABELS,
-} from "@/lib/procurement-labels";
+import { PROJECT_STATUS_STYLES, PURCHASE_METHOD_LABELS } from "@/lib/procurement-labels";
 import { api, type Schemas } from "@/services/api/client";
 import { OrderPickerDialog } from "./components/OrderHandover";
 import { getProjectStatusStyle } from "./labels";
@@ -26,7 +22,7 @@ import { getProjectStatusStyle } from "./labels";
 type Row = Schemas["ProjectSummary"];
 
 function useColumns(): Column<Row>[] {
-    const { getCompanyName } = useOrganization();
+    const { getCategoryName, getCompanyName } = useOrganization();
     const now = useServerNow(ms("1m"));
     return [
         {
@@ -37,7 +33,7 @@ function useColumns(): Column<Row>[] {
                         {project.title}
                     </Link>
                     <div className="text-xs font-normal text-muted-foreground">
-                        {project.projectNo} · {CATEGORY_LABELS[project.category]}
+                        {project.projectNo} · {getCategoryName(project.category)}
                         {project.isStatutory && " · 依法必须招标"}
                     </div>
                 </>
@@ -70,10 +66,10 @@ function useColumns(): Column<Row>[] {
 }
 
 function ProjectFilters({ params }: { params: ListParams }) {
-    const { companyOptions } = useOrganization();
+    const { categoryOptions, companyOptions } = useOrganization();
     const filters = [
         { name: "purchaseMethod", label: "方式", options: createOptions(PURCHASE_METHOD_LABELS) },
-        { name: "category", label: "类别", options: createOptions(CATEGORY_LABELS) },
+        { name: "category", label: "类别", options: categoryOptions },
         { name: "companyCode", label: "公司", options: companyOptions },
     ];
     return (

@@ -7,7 +7,6 @@ import { useOrganization } from "@/hooks/api/reference-data";
 import { useSupplyScopes } from "@/hooks/api/reference-trees";
 import { formatDateTime } from "@/lib/dates";
 import { formatAmount } from "@/lib/money";
-import { CATEGORY_LABELS } from "@/lib/procurement-labels";
 import { EvaluationDetails } from "./EvaluationDetails";
 
 const ItemTable = lazy(() => import("../items/ItemTable"));
@@ -19,13 +18,13 @@ const FILE_GROUPS = [
 ] as const;
 
 export function ProjectDetails({ project }: { project: Project }) {
-    const { getBaseName } = useOrganization();
+    const { getBaseName, getCategoryName } = useOrganization();
     const scopes = useSupplyScopes();
     const noticeDays = project.candidateNoticeDays;
     return (
         <>
             <DetailList>
-                <Detail label="项目类别">{CATEGORY_LABELS[project.category]}</Detail>
+                <Detail label="项目类别">{getCategoryName(project.category)}</Detail>
                 <Detail label="基地">{getBaseName(project.baseCode)}</Detail>
                 <Detail label="供货范围">
                     {project.supplyScopeCodes.map(code => scopes.getName(code)).join("、")}

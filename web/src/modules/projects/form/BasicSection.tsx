@@ -5,14 +5,12 @@ import { FormGrid } from "@/components/form/Form";
 import { Section } from "@/components/page/Section";
 import { useOrganization, useStaffMembers } from "@/hooks/api/reference-data";
 import { useCurrentUser } from "@/hooks/use-current-user";
-import { createOptions } from "@/lib/options";
-import { CATEGORY_LABELS } from "@/lib/procurement-labels";
 import type { ProjectValues } from "./project-schema";
 
 export function BasicSection() {
     const { control, setValue, subscribe } = useFormContext<ProjectValues>();
     const user = useCurrentUser();
-    const { companies, companyOptions, baseOptions } = useOrganization();
+    const { companies, companyOptions, baseOptions, categoryOptions } = useOrganization();
     const buyers = useStaffMembers("buyer", useWatch({ control, name: "companyCode" }));
 
     // Choosing a company proposes its base, and choosing a buyer proposes their phone.
@@ -57,7 +55,7 @@ export function BasicSection() {
                     control={control}
                     name="category"
                     label="项目类别"
-                    options={createOptions(CATEGORY_LABELS)}
+                    options={categoryOptions}
                     isRequired
                 />
                 <TextField

@@ -8,7 +8,6 @@ import { getOrderFileUrl } from "@/hooks/api/purchasing";
 import { useDictionary, useOrganization } from "@/hooks/api/reference-data";
 import { formatAmount } from "@/lib/money";
 import {
-    CATEGORY_LABELS,
     EVALUATION_METHOD_LABELS,
     OPENING_METHOD_LABELS,
     PURCHASE_METHOD_LABELS,
@@ -27,7 +26,7 @@ function describeRequirements(order: Order): string {
 }
 
 function OrderHeader({ order }: { order: Order }) {
-    const { getCompanyName } = useOrganization();
+    const { getCategoryName, getCompanyName } = useOrganization();
     const purchaseTypes = useDictionary("buyType");
     const bidTypes = useDictionary("bidType");
     return (
@@ -36,7 +35,7 @@ function OrderHeader({ order }: { order: Order }) {
             <Detail label="预估金额（元，含税）">{formatAmount(order.estimatedAmount)}</Detail>
             <Detail label="采购员">{`${order.buyerName} ${order.department}`}</Detail>
             <Detail label="招标员">{order.projectManagerName}</Detail>
-            <Detail label="项目类别">{CATEGORY_LABELS[order.category]}</Detail>
+            <Detail label="项目类别">{getCategoryName(order.category)}</Detail>
             <Detail label="采购方式">
                 {PURCHASE_METHOD_LABELS[order.purchaseMethod]}（
                 {order.isPublic ? "公开发布" : "定向邀请"}）

@@ -6,13 +6,9 @@ import { Form, FormFooter, FormGrid, SubmitButton } from "@/components/form/Form
 import { UnsavedChangesGuard } from "@/components/form/UnsavedChangesGuard";
 import { useZodForm } from "@/components/form/use-zod-form";
 import { Section } from "@/components/page/Section";
-import { useDictionary, useStaffMembers } from "@/hooks/api/reference-data";
+import { useDictionary, useOrganization, useStaffMembers } from "@/hooks/api/reference-data";
 import { createOptions } from "@/lib/options";
-import {
-    CATEGORY_LABELS,
-    EVALUATION_METHOD_LABELS,
-    PURCHASE_METHOD_LABELS,
-} from "@/lib/procurement-labels";
+import { EVALUATION_METHOD_LABELS, PURCHASE_METHOD_LABELS } from "@/lib/procurement-labels";
 import type { Schemas } from "@/services/api/client";
 import type { FileInfo } from "@/services/api/upload";
 import { orderSchema, type OrderValues } from "../order-schema";
@@ -71,6 +67,7 @@ function BasicFields({ control }: { control: OrderControl }) {
 }
 
 function MethodFields({ control }: { control: OrderControl }) {
+    const { categoryOptions } = useOrganization();
     const purchaseMethod = useWatch({ control, name: "purchaseMethod" });
     return (
         <FormGrid>
@@ -78,7 +75,7 @@ function MethodFields({ control }: { control: OrderControl }) {
                 control={control}
                 name="category"
                 label="项目类别"
-                options={createOptions(CATEGORY_LABELS)}
+                options={categoryOptions}
                 isRequired
             />
             <SelectField

@@ -6,7 +6,6 @@ import { Section } from "@/components/page/Section";
 import { useOrganization } from "@/hooks/api/reference-data";
 import { useSupplierStatistics } from "@/hooks/api/reports";
 import { formatAmount, formatPercentage, formatQuantity } from "@/lib/money";
-import { CATEGORY_LABELS } from "@/lib/procurement-labels";
 import type { Schemas } from "@/services/api/client";
 
 type Spending = Schemas["Spending"];
@@ -74,12 +73,11 @@ function TopSuppliers({ suppliers }: { suppliers: TopSupplier[] }) {
 }
 
 export function SpendingTables({ report }: { report: Schemas["SpendingReport"] }) {
-    const { getBaseName } = useOrganization();
-    const getCategoryLabel = (key: string) => CATEGORY_LABELS[key as keyof typeof CATEGORY_LABELS];
+    const { getBaseName, getCategoryName } = useOrganization();
     return (
         <>
             <Breakdown name="基地" rows={report.byBase} getLabel={getBaseName} />
-            <Breakdown name="类别" rows={report.byCategory} getLabel={getCategoryLabel} />
+            <Breakdown name="类别" rows={report.byCategory} getLabel={getCategoryName} />
             <Breakdown name="月份" rows={report.byMonth} getLabel={key => key} />
             <TopSuppliers suppliers={report.topSuppliers} />
         </>
