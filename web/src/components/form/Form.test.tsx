@@ -24,6 +24,15 @@ test("shows a server error at its field", async () => {
     expect(screen.getByLabelText("原因")).toHaveAccessibleDescription("太短");
 });
 
+test("hides the server's message once its field is corrected", async () => {
+    await submitReason(refuseReason, "不足");
+    const message = screen.getByText("有误");
+
+    await userEvent.type(screen.getByLabelText("原因"), "三家");
+
+    expect(message).not.toBeInTheDocument();
+});
+
 test("keeps the input after a failed submission", async () => {
     await submitReason(refuseReason, "不足");
 

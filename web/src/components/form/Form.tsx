@@ -32,13 +32,16 @@ export function Form<Input extends FieldValues, Output>({
     const { isSubmitting } = form.formState;
 
     function showServerError(error: unknown) {
-        form.setError("root.server", { message: getErrorMessage(error) });
-        if (!(error instanceof ApiError)) return;
-        Object.entries(error.fieldErrors)
-            .filter(([name]) => get(form.getValues(), name) !== undefined)
-            .forEach(([name, message], index) =>
-                form.setError(name as Path<Input>, { message }, { shouldFocus: index === 0 })
-            );
+        const fieldErrors = Object.entries(
+            error instanceof ApiError ? error.fieldErrors : {}
+        ).filter(([name]) => get(form.getValues(), name) !== undefined);
+        form.setError("root.server", {
+            message: getErrorMessage(error),
+            type: fieldErrors[0]?.[0],
+        });
+        fieldErrors.forEach(([name, message], index) =>
+            form.setError(name as Path<Input>, { message }, { shouldFocus: index === 0 })
+        );
     }
 
     async function submitValues(values: Output) {
@@ -77,8 +80,11 @@ export function FormGrid({ children }: { children: ReactNode }) {
     );
 }
 
+/** The server's refusal. Its `type` names the first refused field, whose correction hides it. */
 export function FormError() {
-    const message = useFormState().errors.root?.server?.message;
+    const { errors } = useFormState();
+    const { message, type: fieldName } = errors.root?.server ?? {};
+    if (fieldName && !get(errors, String(fieldName))) return null;
     return message && <Alert tone="danger">{message}</Alert>;
 }
 
