@@ -1,6 +1,7 @@
 """How the server connects to PostgreSQL, and which statements it prepares."""
 
 import time
+from enum import StrEnum
 from typing import Any, TypeVar
 
 import psycopg
@@ -39,6 +40,11 @@ def build_engine_options(config: Config) -> dict[str, Any]:
 def allow_plan_reuse(statement: StatementT) -> StatementT:
     """Mark a frequent statement whose best plan does not depend on its parameters."""
     return statement.execution_options(reuses_plan=True)
+
+
+def inline_constant(member: StrEnum) -> sa.ColumnElement[str]:
+    """Write `member` into the SQL, where a reused plan can see it and no parameter is sent."""
+    return sa.literal_column(f"'{member}'")
 
 
 def execute_statement(

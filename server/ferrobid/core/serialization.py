@@ -13,34 +13,39 @@ Converters = Mapping[type, Converter]
 
 
 def find_converter(field: fields.Field[Any], converters: Converters) -> Converter | None:
-    if type(field) is fields.Nested:
-        return partial(field.schema.dump, many=field.schema.many or field.many)
-    return converters.get(type(field))
-
-
-def get_value_reader(record: Any) -> Callable[[str, Any], Any]:
-    """Return a function of a name and a default. A row's attributes are slower than its keys."""
-    if isinstance(record, Mapping):
-        return record.get
-    return record._mapping.get if isinstance(record, sa.Row) else partial(getattr, record)
+    if type(field) is not fields.Nested:
+        return converters.get(type(field))
+    if field.many or field.schema.many:
+        return partial(field.schema.dump, many=True)
+    return getattr(field.schema, "serialize_record", field.schema.dump)
 
 
 def create_serializer(schema: Schema, converters: Converters) -> Callable[[Any], dict[str, Any]]:
     """Return a function that gives the result of `Schema.dump` for one record, without hooks."""
     steps = [
-        (name, field, field.attribute or name, field.data_key, find_converter(field, converters))
+        (
+            name,
+            field,
+            field.attribute or name,
+            field.data_key or name,
+            find_converter(field, converters),
+        )
         for name, field in schema.dump_fields.items()
     ]
 
     def serialize_record(record: Any) -> dict[str, Any]:
-        read_value = get_value_reader(record)
+        # A row's attributes are slower to read than its keys.
+        source = record._mapping if isinstance(record, sa.Row) else record
+        read_value: Callable[..., Any] = (
+            type(source).get if isinstance(source, Mapping) else getattr
+        )
         result = {}
         for name, field, attribute, key, convert in steps:
-            if convert and (value := read_value(attribute, missing)) is not missing:
-                result[key or name] = None if value is None else convert(value)
+            if convert and (value := read_value(source, attribute, missing)) is not missing:
+                result[key] = None if value is None else convert(value)
             # marshmallow handles the other fields, dotted attributes and defaults.
             elif (value := field.serialize(name, record)) is not missing:
-                result[key or name] = value
+                result[key] = value
         return result
 
     return serialize_record

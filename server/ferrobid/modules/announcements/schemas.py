@@ -46,7 +46,7 @@ class AnnouncementTermsSchema(PublishedTermsSchema):
     is_public = fields.Boolean()
     is_statutory = fields.Boolean()
     opening_method = fields.Integer()
-    project_manager_name = fields.String(attribute="project_manager.name")
+    project_manager_name = fields.String()
 
 
 class AnnouncedAmendmentSchema(OutputSchema):

@@ -17,11 +17,6 @@ from ferrobid.modules.suppliers.models import Supplier, SupplierStatus
 
 
 @dataclass
-class ListedUser:
-    name: str
-
-
-@dataclass
 class ListedSupplier:
     supplier_no: str
     status: SupplierStatus
@@ -56,8 +51,8 @@ class ListedProject:
     document_fee: Decimal
     deposit_amount: Decimal
     published_at: datetime | None
-    buyer: ListedUser
-    project_manager: ListedUser
+    buyer_name: str
+    project_manager_name: str
     first_round: ListedRound
     second_round: ListedRound | None
 
@@ -94,8 +89,8 @@ def select_listed_bids(bids: sa.Select[Bid]) -> sa.Select[ListedBid]:
     project = RecordBundle(
         ListedProject,
         Project,
-        buyer=RecordBundle(ListedUser, buyer),
-        project_manager=RecordBundle(ListedUser, manager),
+        buyer_name=buyer.name,
+        project_manager_name=manager.name,
         first_round=RecordBundle(ListedRound, first_round),
         second_round=RecordBundle(ListedRound, second_round),
     )

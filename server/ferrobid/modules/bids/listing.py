@@ -4,9 +4,11 @@ from enum import StrEnum, auto
 from functools import lru_cache
 
 import sqlalchemy as sa
+from sqlalchemy.dialects.postgresql import array
 
 from ferrobid.core.clock import get_now
-from ferrobid.core.pagination import CountedPageQuery, Page, paginate, select_count
+from ferrobid.core.engine import inline_constant
+from ferrobid.core.pagination import CountedPageQuery, Page, paginate
 from ferrobid.core.schemas import Fields
 from ferrobid.core.search import contain_words, match_search_text
 from ferrobid.modules.accounts.models import User
@@ -23,16 +25,20 @@ class BidPhase(StrEnum):
     ENDED = auto()
 
 
+PHASES_BY_STATUS = {
+    ProjectStatus.PUBLISHED: BidPhase.QUOTING,
+    ProjectStatus.OPENED: BidPhase.EVALUATING,
+    ProjectStatus.PENDING_AWARD_APPROVAL: BidPhase.EVALUATING,
+    ProjectStatus.CANDIDATE_NOTICE: BidPhase.EVALUATING,
+}
 BID_PHASE = sa.case(
-    {
-        ProjectStatus.PUBLISHED: BidPhase.QUOTING.value,
-        ProjectStatus.OPENED: BidPhase.EVALUATING.value,
-        ProjectStatus.PENDING_AWARD_APPROVAL: BidPhase.EVALUATING.value,
-        ProjectStatus.CANDIDATE_NOTICE: BidPhase.EVALUATING.value,
-    },
+    {inline_constant(status): inline_constant(phase) for status, phase in PHASES_BY_STATUS.items()},
     value=Project.status,
-    else_=BidPhase.ENDED.value,
+    else_=inline_constant(BidPhase.ENDED),
 )
+IS_IN_PHASE = {phase: BID_PHASE.in_([inline_constant(phase)]) for phase in BidPhase}
+# In the order of `BidPhase`.
+PHASE_COUNTS = array(sa.func.count().filter(IS_IN_PHASE[phase]) for phase in BidPhase)
 
 
 @lru_cache
@@ -45,20 +51,19 @@ def build_own_bids_query(keyword: str, phase: BidPhase | None) -> CountedPageQue
         .where(Supplier.user_id == sa.bindparam("user_id"))
         .where(contain_words(Project.search_text, keyword))
     )
-    groups = select_count(bids).add_columns(BID_PHASE.label("phase")).group_by("phase").subquery()
-    phase_counts = sa.func.json_object_agg(groups.c.phase, groups.c.count)
+    count_statement = bids.with_only_columns(PHASE_COUNTS)
     if phase is not None:
-        bids = bids.where(BID_PHASE.in_([phase.value]))
-    page_statement = select_listed_bids(bids).order_by(Bid.id.desc())
-    return CountedPageQuery(page_statement, sa.select(phase_counts))
+        bids = bids.where(IS_IN_PHASE[phase])
+    return CountedPageQuery(select_listed_bids(bids).order_by(Bid.id.desc()), count_statement)
 
 
 def paginate_own_bids(user: User, query: Fields) -> Page:
     phase = query.get("status")
-    own_bids_query = build_own_bids_query(query["keyword"], phase)
-    rows, phase_counts = own_bids_query.fetch_page(query, user_id=user.id)
-    phase_counts = phase_counts or {}
-    total = phase_counts.get(phase, 0) if phase else sum(phase_counts.values())
+    rows, counts = build_own_bids_query(query["keyword"], phase).fetch_page(query, user_id=user.id)
+    phase_counts = {
+        each.value: count for each, count in zip(BidPhase, counts, strict=True) if count
+    }
+    total = phase_counts.get(phase, 0) if phase else sum(counts)
     return Page([row[0] for row in rows], total, phase_counts)
 
 

@@ -1,7 +1,7 @@
 """Loads and locks bids. The lock order is project, then bid."""
 
 import sqlalchemy as sa
-from sqlalchemy.orm import contains_eager, joinedload
+from sqlalchemy.orm import contains_eager, defaultload, joinedload
 
 from ferrobid.core.database import db
 from ferrobid.core.engine import allow_plan_reuse
@@ -27,6 +27,19 @@ OWN_BID = allow_plan_reuse(
 LOCKED_OWN_BID = OWN_BID.with_for_update(of=Bid, key_share=True).execution_options(
     populate_existing=True
 )
+# A third of the columns, which are all that a submission reads.
+LOCKED_BID_TO_QUOTE = LOCKED_OWN_BID.options(
+    defaultload(Bid.supplier).load_only(Supplier.status),
+    defaultload(Bid.project).load_only(
+        Project.status,
+        Project.revision,
+        Project.company_code,
+        Project.document_fee,
+        Project.deposit_amount,
+        Project.evaluation_method,
+        Project.total_ceiling,
+    ),
+)
 SHARE_PROJECT_OF_OWN_BID = allow_plan_reuse(
     sa.select(Project.id)
     .join(Bid, Bid.project_id == Project.id)
@@ -36,17 +49,31 @@ SHARE_PROJECT_OF_OWN_BID = allow_plan_reuse(
 )
 
 
-def get_own_bid(bid_id: int, user: User, *, lock: bool = False) -> Bid:
-    """Return a bid of `user`'s supplier. `lock` holds the project FOR SHARE, then the bid."""
-    parameters = {"bid_id": bid_id, "user_id": user.id}
-    if lock:
-        # A statement of its own, so that the next one sees all that the lock's holder committed.
-        db.session.execute(SHARE_PROJECT_OF_OWN_BID, parameters)
-    result = db.session.scalars(LOCKED_OWN_BID if lock else OWN_BID, parameters)
+def fetch_own_bid(statement: sa.Select[Bid], bid_id: int, user: User) -> Bid:
+    result = db.session.scalars(statement, {"bid_id": bid_id, "user_id": user.id})
     bid = result.unique().one_or_none()
     if bid is None:
         raise NotFoundError()
     return bid
+
+
+def share_project(bid_id: int, user: User) -> None:
+    """A statement of its own, so that the next one sees all that the lock's holder committed."""
+    parameters = {"bid_id": bid_id, "user_id": user.id}
+    db.session.connection().execute(SHARE_PROJECT_OF_OWN_BID, parameters)
+
+
+def get_own_bid(bid_id: int, user: User, *, lock: bool = False) -> Bid:
+    """Return a bid of `user`'s supplier. `lock` holds the project FOR SHARE, then the bid."""
+    if lock:
+        share_project(bid_id, user)
+    return fetch_own_bid(LOCKED_OWN_BID if lock else OWN_BID, bid_id, user)
+
+
+def lock_bid_to_quote(bid_id: int, user: User) -> Bid:
+    """Lock as `get_own_bid` does, and load less."""
+    share_project(bid_id, user)
+    return fetch_own_bid(LOCKED_BID_TO_QUOTE, bid_id, user)
 
 
 def list_project_bids(project: Project) -> list[Bid]:

@@ -15,7 +15,7 @@ from ferrobid.modules.accounts.sessions import get_current_user
 from ferrobid.modules.bids.attachments import send_sealed_attachment, store_sealed_attachment
 from ferrobid.modules.bids.content import QuoteAttachment
 from ferrobid.modules.bids.drafts import DraftInput, save_draft
-from ferrobid.modules.bids.lookup import get_own_bid
+from ferrobid.modules.bids.lookup import get_own_bid, lock_bid_to_quote
 from ferrobid.modules.bids.models import Quote, SealedAttachment
 from ferrobid.modules.bids.quote_input_schemas import (
     QuoteDraftInputSchema,
@@ -95,7 +95,7 @@ def save_quote_draft(bid_id: int, body: DraftInput) -> Fields:
 )
 def submit_own_quote(bid_id: int, body: QuoteInput) -> Quote:
     user = get_current_user()
-    return submit_quote(get_own_bid(bid_id, user, lock=True), body, user, get_arrival_time())
+    return submit_quote(lock_bid_to_quote(bid_id, user), body, user, get_arrival_time())
 
 
 @blueprint.operation(

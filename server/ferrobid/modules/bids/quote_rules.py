@@ -3,6 +3,7 @@
 from collections.abc import Iterable, Iterator
 from dataclasses import dataclass
 from decimal import Decimal
+from typing import NamedTuple
 
 from ferrobid.core.errors import InvalidInputError
 from ferrobid.core.money import calculate_net_price
@@ -18,8 +19,7 @@ COMPARISON_TOLERANCE = Decimal("1e-12")
 LineError = tuple[str, str]
 
 
-@dataclass(frozen=True)
-class ItemTerms:
+class ItemTerms(NamedTuple):
     line_no: int
     quantity: int
     ceiling_price: Decimal | None
@@ -27,6 +27,7 @@ class ItemTerms:
 
 @dataclass(frozen=True)
 class QuoteTerms:
+    tax_rate_keys: list[str]
     items: dict[int, ItemTerms]
     requires_every_item: bool
     total_ceiling: Decimal | None
@@ -98,6 +99,11 @@ def raise_line_errors(errors: Iterable[tuple[ItemTerms, LineError]]) -> None:
     }
     if field_errors:
         raise InvalidInputError(field_errors, code="invalid_quote")
+
+
+def check_tax_rate(tax_rate: int, terms: QuoteTerms) -> None:
+    if str(tax_rate) not in terms.tax_rate_keys:
+        raise InvalidInputError({"taxRate": "请选择有效的税率"})
 
 
 def check_quote(content: QuoteContent, terms: QuoteTerms) -> None:

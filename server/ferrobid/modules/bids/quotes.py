@@ -9,7 +9,7 @@ import sqlalchemy as sa
 
 from ferrobid.core.clock import get_now
 from ferrobid.core.database import db
-from ferrobid.core.engine import allow_plan_reuse
+from ferrobid.core.engine import allow_plan_reuse, inline_constant
 from ferrobid.core.errors import ConflictError, InvalidInputError
 from ferrobid.core.http import get_client_address
 from ferrobid.modules.accounts.models import User
@@ -17,30 +17,33 @@ from ferrobid.modules.audit.service import record_audit
 from ferrobid.modules.bids.attachments import resolve_attachments
 from ferrobid.modules.bids.content import BulkOffer, QuoteContent, QuoteLine
 from ferrobid.modules.bids.models import Bid, Quote, QuoteDraft, QuoteStatus
-from ferrobid.modules.bids.quote_rules import QuoteTerms, check_quote, check_second_quote
+from ferrobid.modules.bids.quote_rules import (
+    QuoteTerms,
+    check_quote,
+    check_second_quote,
+    check_tax_rate,
+)
 from ferrobid.modules.bids.sealing import seal_quote, unseal_quote
-from ferrobid.modules.bids.terms import load_quote_terms
+from ferrobid.modules.bids.terms import TERMS_STATEMENT, build_quote_terms
 from ferrobid.modules.bids.windows import check_before_deadline, check_can_submit
 from ferrobid.modules.projects.models import Project
-from ferrobid.modules.reference_data.service import is_active_dictionary_key
 
 ROUND_NAMES = {1: "一次报价", 2: "二次报价"}
 
 IS_IN_ROUND = sa.and_(
     Quote.bid_id == sa.bindparam("quoted_bid_id"), Quote.round_no == sa.bindparam("quoted_round_no")
 )
-RETRIED_ID_AND_LATEST_VERSION = allow_plan_reuse(
-    sa.select(
-        sa.select(Quote.id)
-        .where(Quote.bid_id == sa.bindparam("quoted_bid_id"))
-        .where(Quote.idempotency_key == sa.bindparam("key"))
-        .scalar_subquery(),
-        sa.select(sa.func.max(Quote.version)).where(IS_IN_ROUND).scalar_subquery(),
-    )
+RETRIED_QUOTE_ID = sa.select(Quote.id).where(
+    Quote.bid_id == sa.bindparam("quoted_bid_id"), Quote.idempotency_key == sa.bindparam("key")
+)
+LATEST_VERSION = sa.select(sa.func.max(Quote.version)).where(IS_IN_ROUND)
+# All that a submission reads once it holds its locks, in one round trip.
+SUBMISSION_STATEMENT = TERMS_STATEMENT.add_columns(
+    RETRIED_QUOTE_ID.scalar_subquery(), LATEST_VERSION.scalar_subquery()
 )
 REPLACE_CURRENT_QUOTE = allow_plan_reuse(
     sa.update(Quote)
-    .where(IS_IN_ROUND, Quote.status == sa.literal_column(f"'{QuoteStatus.CURRENT}'"))
+    .where(IS_IN_ROUND, Quote.status == inline_constant(QuoteStatus.CURRENT))
     .values(status=QuoteStatus.REPLACED, ended_at=sa.bindparam("replaced_at"))
 )
 REPLACE_CURRENT_QUOTE_AND_DRAFT = REPLACE_CURRENT_QUOTE.add_cte(
@@ -73,11 +76,6 @@ class QuoteInput:
     attachment_ids: list[uuid.UUID] = field(default_factory=list)
 
 
-def check_tax_rate(tax_rate: int) -> None:
-    if not is_active_dictionary_key("taxrate", str(tax_rate)):
-        raise InvalidInputError({"taxRate": "请选择有效的税率"})
-
-
 def check_project_revision(project: Project, revision: int) -> None:
     if revision != project.revision:
         raise ConflictError("stale_revision", "项目的物料或条款已变更，请刷新页面核对后重新报价")
@@ -105,11 +103,12 @@ def build_lines(line_inputs: list[QuoteLineInput], terms: QuoteTerms) -> dict[in
     }
 
 
-def build_content(bid: Bid, quote_input: QuoteInput, actor: User) -> QuoteContent:
+def build_content(
+    bid: Bid, quote_input: QuoteInput, terms: QuoteTerms, actor: User
+) -> QuoteContent:
     """Check `quote_input` against the project's terms and, in round two, the first quote."""
     check_project_revision(bid.project, quote_input.project_revision)
-    check_tax_rate(quote_input.tax_rate)
-    terms = load_quote_terms(bid.project)
+    check_tax_rate(quote_input.tax_rate, terms)
     content = QuoteContent(
         tax_rate=quote_input.tax_rate,
         lines=build_lines(quote_input.lines, terms),
@@ -138,18 +137,17 @@ def submit_quote(
 ) -> Quote:
     """Seal a new current version. A retry returns its first result, even after the deadline."""
     round_no, idempotency_key = quote_input.round_no, quote_input.idempotency_key
-    connection = db.session.connection()
     parameters = {"quoted_bid_id": bid.id, "quoted_round_no": round_no}
-    retried_id, latest_version = connection.execute(
-        RETRIED_ID_AND_LATEST_VERSION, parameters | {"key": idempotency_key}
+    *term_values, retried_id, latest_version = db.session.execute(
+        SUBMISSION_STATEMENT, parameters | {"key": idempotency_key, "project_id": bid.project_id}
     ).one()
     if retried_id is not None:
         return db.session.get_one(Quote, retried_id)
 
     check_can_submit(bid, round_no, submitted_at)
-    content = build_content(bid, quote_input, actor)
+    content = build_content(bid, quote_input, build_quote_terms(bid.project, term_values), actor)
     statement = REPLACE_CURRENT_QUOTE if keeps_draft else REPLACE_CURRENT_QUOTE_AND_DRAFT
-    connection.execute(statement, parameters | {"replaced_at": submitted_at})
+    db.session.connection().execute(statement, parameters | {"replaced_at": submitted_at})
     quote = Quote(
         bid_id=bid.id,
         round_no=round_no,
@@ -161,8 +159,10 @@ def submit_quote(
     )
     seal_quote(quote, content)
     db.session.add(quote)
-    bid.tax_rate = content.tax_rate
-    bid.no_quote_reason, bid.no_quote_reason_text = None, ""
+    # Assigning even an equal value would add the bid to the flush.
+    if bid.tax_rate != content.tax_rate or bid.no_quote_reason is not None:
+        bid.tax_rate = content.tax_rate
+        bid.no_quote_reason, bid.no_quote_reason_text = None, ""
     summary = f"提交{ROUND_NAMES[round_no]}第{quote.version}版，摘要 {quote.digest}"
     record_bid_activity(bid, actor, "quote.submit", summary)
     db.session.flush()

@@ -39,8 +39,8 @@ class OwnBidProjectSchema(BidProjectSchema):
     status = Choice(ProjectStatus)
     revision = fields.Integer()
     opening_method = fields.Integer()
-    buyer_name = fields.String(attribute="buyer.name")
-    project_manager_name = fields.String(attribute="project_manager.name")
+    buyer_name = fields.String()
+    project_manager_name = fields.String()
     published_at = fields.AwareDateTime(allow_none=True)
     rounds = fields.Nested(BidRoundSchema, many=True)
 

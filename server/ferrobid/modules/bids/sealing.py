@@ -1,10 +1,10 @@
 """AES-GCM encryption of quotes, drafts and attachments under the keys of QUOTE_KEYS."""
 
 import hashlib
-import json
 import secrets
 from datetime import datetime
 
+import orjson
 from cryptography.exceptions import InvalidTag
 from cryptography.hazmat.primitives.ciphers.aead import AESGCM
 
@@ -84,7 +84,7 @@ def unseal_quote(quote: Quote) -> QuoteContent:
     document = unseal_record(quote)
     if hashlib.sha256(document).hexdigest() != quote.digest:
         raise SealIntegrityError()
-    return decode_content(json.loads(document)["content"])
+    return decode_content(orjson.loads(document)["content"])
 
 
 def can_read_sealed(owner: User, sealed_at: datetime) -> bool:

@@ -5,14 +5,15 @@ from ferrobid.core.errors import ConflictError
 from ferrobid.modules.accounts.models import User
 from ferrobid.modules.bids.drafts import change_draft_tax_rate
 from ferrobid.modules.bids.models import Bid, Quote
+from ferrobid.modules.bids.quote_rules import check_tax_rate
 from ferrobid.modules.bids.quotes import (
     QuoteInput,
     QuoteLineInput,
-    check_tax_rate,
     record_bid_activity,
     submit_quote,
 )
 from ferrobid.modules.bids.sealing import can_read_sealed, unseal_quote
+from ferrobid.modules.bids.terms import load_quote_terms
 from ferrobid.modules.bids.windows import check_can_draft
 
 
@@ -44,7 +45,7 @@ def change_tax_rate(
     quote = (bid.second_quote or bid.first_quote) if bid.has_first_quote else None
     if quote is None:
         check_can_draft(bid, round_no, changed_at)
-        check_tax_rate(tax_rate)
+        check_tax_rate(tax_rate, load_quote_terms(bid.project))
         bid.tax_rate = tax_rate
         record_bid_activity(bid, actor, "bid.change_tax_rate", "修改税率")
     elif can_read_sealed(actor, quote.submitted_at):

@@ -146,6 +146,14 @@ class Project(Model):
         return f"/bidding/projects/{self.id}"
 
     @property
+    def buyer_name(self) -> str:
+        return self.buyer.name
+
+    @property
+    def project_manager_name(self) -> str:
+        return self.project_manager.name
+
+    @property
     def current_round(self) -> "QuoteRound":
         return self.rounds[-1]
 

@@ -6,7 +6,6 @@ import sqlalchemy as sa
 from sqlalchemy.dialects.postgresql import array
 
 from ferrobid.core.database import db
-from ferrobid.core.engine import allow_plan_reuse
 from ferrobid.modules.reference_data.dictionaries import BASE_CODE, COMPANY_CODE
 from ferrobid.modules.reference_data.models import (
     BASE_CODES,
@@ -21,12 +20,6 @@ from ferrobid.modules.reference_data.models import (
 # Stands for the parent of the provinces in the API and in regions.csv.
 ROOT_REGION_CODE = "00"
 DICTIONARY_CATALOGS: dict[str, type[CatalogEntry]] = {COMPANY_CODE: Company, BASE_CODE: Base}
-
-IS_ENTRY_ACTIVE = allow_plan_reuse(
-    sa.select(DictionaryEntry.is_active).filter_by(
-        dictionary_code=sa.bindparam("dictionary_code"), key=sa.bindparam("key")
-    )
-)
 
 
 def list_entries(model: type[CatalogEntry]) -> list[CatalogEntry]:
@@ -61,11 +54,14 @@ def list_dictionary_entries(dictionary_code: str) -> list[DictionaryEntry]:
     )
 
 
+def select_active_keys(dictionary_code: str) -> sa.Select[str]:
+    return sa.select(DictionaryEntry.key).filter_by(dictionary_code=dictionary_code, is_active=True)
+
+
 def is_active_dictionary_key(dictionary_code: str, key: str) -> bool:
     if model := DICTIONARY_CATALOGS.get(dictionary_code):
         return are_active_codes(model, [key])
-    parameters = {"dictionary_code": dictionary_code, "key": key}
-    return bool(db.session.scalar(IS_ENTRY_ACTIVE, parameters))
+    return db.session.scalar(select_active_keys(dictionary_code).filter_by(key=key)) is not None
 
 
 def are_active_codes(model: type[CatalogEntry], codes: Collection[str]) -> bool:
