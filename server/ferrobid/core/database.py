@@ -3,7 +3,8 @@
 import enum
 from datetime import datetime
 from decimal import Decimal
-from typing import Annotated, Any, Protocol, TypeVar
+from functools import cache
+from typing import Annotated, Any, Protocol, TypeVar, cast
 
 import sqlalchemy as sa
 from flask_sqlalchemy import SQLAlchemy
@@ -86,6 +87,24 @@ def add_record(record: ModelT) -> ModelT:
     db.session.add(record)
     db.session.flush()
     return record
+
+
+@cache
+def build_insert_returning_id(model: type[Model]) -> sa.Insert:
+    table = cast(sa.Table, model.__table__)
+    return table.insert().returning(table.c.id)
+
+
+def insert_directly(record: Model) -> None:
+    """Insert a new `record` and set its id, without the cost of the ORM's unit of work.
+
+    The record stays outside the session, and its other defaults are not read back.
+    """
+    # Pending rows go first, so that ids keep the order of events.
+    db.session.flush()
+    values = {name: value for name, value in vars(record).items() if name in record.__table__.c}
+    record_id = db.session.connection().scalar(build_insert_returning_id(type(record)), values)
+    assign_values(record, {"id": record_id})
 
 
 def assign_values(record: Model, values: dict[str, Any]) -> None:

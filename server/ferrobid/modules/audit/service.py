@@ -1,3 +1,4 @@
+from collections.abc import Callable
 from typing import Any, Protocol
 
 import sqlalchemy as sa
@@ -26,6 +27,7 @@ def record_audit(
     company_code: str | None = None,
     is_bidder_activity: bool = False,
     details: dict[str, Any] | None = None,
+    save_entry: Callable[[Model], None] = db.session.add,
 ) -> None:
     """Add an audit entry to the current transaction.
 
@@ -36,7 +38,7 @@ def record_audit(
     state = sa.inspect(subject)
     if state.identity is None:
         db.session.flush()
-    db.session.add(
+    save_entry(
         AuditEntry(
             actor_id=actor.id if actor else None,
             actor_name=actor.name if actor else "系统",

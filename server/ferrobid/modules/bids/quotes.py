@@ -8,7 +8,7 @@ from decimal import Decimal
 import sqlalchemy as sa
 
 from ferrobid.core.clock import get_now
-from ferrobid.core.database import db
+from ferrobid.core.database import db, insert_directly
 from ferrobid.core.engine import allow_plan_reuse, inline_constant
 from ferrobid.core.errors import ConflictError, InvalidInputError
 from ferrobid.core.http import get_client_address
@@ -82,7 +82,15 @@ def check_project_revision(project: Project, revision: int) -> None:
 
 
 def record_bid_activity(bid: Bid, actor: User, action: str, summary: str) -> None:
-    record_audit(actor, action, bid, summary, project=bid.project, is_bidder_activity=True)
+    record_audit(
+        actor,
+        action,
+        bid,
+        summary,
+        project=bid.project,
+        is_bidder_activity=True,
+        save_entry=insert_directly,
+    )
 
 
 def build_lines(line_inputs: list[QuoteLineInput], terms: QuoteTerms) -> dict[int, QuoteLine]:
@@ -153,19 +161,19 @@ def submit_quote(
         round_no=round_no,
         version=(latest_version or 0) + 1,
         project_revision=bid.project.revision,
+        status=QuoteStatus.CURRENT,
         idempotency_key=idempotency_key,
         ip_address=get_client_address(),
         submitted_at=submitted_at,
     )
     seal_quote(quote, content)
-    db.session.add(quote)
+    insert_directly(quote)
     # Assigning even an equal value would add the bid to the flush.
     if bid.tax_rate != content.tax_rate or bid.no_quote_reason is not None:
         bid.tax_rate = content.tax_rate
         bid.no_quote_reason, bid.no_quote_reason_text = None, ""
     summary = f"提交{ROUND_NAMES[round_no]}第{quote.version}版，摘要 {quote.digest}"
     record_bid_activity(bid, actor, "quote.submit", summary)
-    db.session.flush()
     db.session.expire(bid, ["first_quote", "second_quote"])
     return quote
 
