@@ -95,7 +95,7 @@ def build_insert_returning_id(model: type[Model]) -> sa.Insert:
     return table.insert().returning(table.c.id)
 
 
-def insert_directly(record: Model) -> None:
+def insert_transient_record(record: Model) -> None:
     """Insert a new `record` and set its id, without the cost of the ORM's unit of work.
 
     The record stays outside the session, and its other defaults are not read back.

@@ -46,7 +46,7 @@ def contain_words(search_text: TextColumn, keyword: str) -> sa.ColumnElement[boo
     return sa.and_(sa.true(), *(search_text.contains(word, autoescape=True) for word in words))
 
 
-def is_frequent(search_text: InstrumentedAttribute[str], keyword: str) -> bool:
+def is_frequent_keyword(search_text: InstrumentedAttribute[str], keyword: str) -> bool:
     """Estimate, from a sample of the table's pages, whether a large share of its rows match."""
     sample = search_text.class_.__table__.tablesample(SAMPLE_PERCENT)
     is_match = contain_words(sample.c[search_text.key], keyword)
@@ -63,7 +63,7 @@ def match_search_text(
     """
     conditions = [contain_words(search_text, keyword)]
     indexed_words = [word for word in normalize_text(keyword).split() if len(word) >= 2]
-    if indexed_words and not is_frequent(search_text, keyword):
+    if indexed_words and not is_frequent_keyword(search_text, keyword):
         for word in indexed_words:
             # The subquery hides the word from the planner, which might otherwise skip the index
             # and call text_bigrams on every row. That takes seconds on a large table.

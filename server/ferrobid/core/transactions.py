@@ -17,7 +17,7 @@ class TransactionalFlask(Flask):
 
 
 def skip_transaction(view: ViewT) -> ViewT:
-    """Spare a busy, read-only view its BEGIN and COMMIT. Apply it below the route decorator."""
+    """Run a read-only view in autocommit mode. Apply it below the route decorator."""
     view.skips_transaction = True  # type: ignore[attr-defined]
     return view
 

@@ -51,7 +51,18 @@ def add_project_company_to_holds():
     )
 
 
+def add_supplier_to_award_lots():
+    op.add_column("award_lots", sa.Column("supplier_id", sa.BigInteger))
+    op.execute(
+        "UPDATE award_lots SET supplier_id = bids.supplier_id "
+        "FROM bids WHERE bids.id = award_lots.bid_id"
+    )
+    op.alter_column("award_lots", "supplier_id", nullable=False)
+    op.create_foreign_key(None, "award_lots", "suppliers", ["supplier_id"], ["id"])
+
+
 def upgrade():
+    add_supplier_to_award_lots()
     add_project_company_to_holds()
     for table_name, name, column_type, expression, is_nullable in COMPUTED_COLUMNS:
         computed = sa.Computed(expression, persisted=True)
@@ -81,3 +92,4 @@ def downgrade():
     for table_name, name, *_ in COMPUTED_COLUMNS:
         op.drop_column(table_name, name)
     op.drop_column("holds", "project_company_code")
+    op.drop_column("award_lots", "supplier_id")

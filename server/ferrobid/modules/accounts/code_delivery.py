@@ -83,7 +83,7 @@ def prepare_sign_in_link(account_or_email: str, redirect: str) -> Callable[[], N
     The caller runs it after responding, so that the mail server's delay reveals no one.
     """
     user = find_staff_user(account_or_email)
-    # Counting by the typed name hides from a stranger which account and email belong together.
+    # Counting by the typed name hides from the caller which account and email belong together.
     recipient = cap_key = f"link:{account_or_email.lower()}"
     if user and user.email and is_known_device(user.email):
         cap_key = get_recipient_key(user.email)

@@ -1,6 +1,6 @@
 """Recognizes a browser in which the owner of a phone or mailbox has signed in.
 
-Such a browser has codes and a daily cap of its own, which a stranger cannot replace or exhaust.
+Such a browser has codes and a daily cap of its own, which no unknown device can replace or exhaust.
 The cookie is no credential: a code still has to be read from the phone or the mailbox.
 """
 

@@ -97,6 +97,7 @@ def store_lots(
             AwardLot(
                 award=award,
                 bid=draft.bid,
+                supplier_id=draft.bid.supplier_id,
                 amount=draft.amount,
                 tax_rate=draft.tax_rate,
                 line_count=len(draft.lines),

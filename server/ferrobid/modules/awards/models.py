@@ -83,6 +83,8 @@ class AwardLot(Model):
     id: Mapped[PrimaryKey]
     award_id: Mapped[int] = mapped_column(sa.ForeignKey("awards.id"), index=True)
     bid_id: Mapped[int] = mapped_column(sa.ForeignKey("bids.id"), index=True)
+    # A copy of the bid's supplier. The spending report sums by it without reading the bids.
+    supplier_id: Mapped[int] = mapped_column(sa.ForeignKey("suppliers.id"))
     status: Mapped[LotStatus] = mapped_column(default=LotStatus.PROPOSED)
     # Tax-inclusive, with freight.
     amount: Mapped[Amount]

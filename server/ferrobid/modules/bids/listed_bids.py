@@ -82,7 +82,7 @@ class ListedBid(BidRules):
 
 
 def select_listed_bids(bids: sa.Select[Bid]) -> sa.Select[ListedBid]:
-    """Select a `ListedBid` for each of `bids`, which is joined to its supplier and project."""
+    """Select a `ListedBid` for each of `bids`, which is joined to its project."""
     buyer, manager = aliased(User), aliased(User)
     first_round, second_round = aliased(QuoteRound), aliased(QuoteRound)
     first_quote, second_quote = aliased(Quote), aliased(Quote)
@@ -104,6 +104,7 @@ def select_listed_bids(bids: sa.Select[Bid]) -> sa.Select[ListedBid]:
     )
     return (
         bids.with_only_columns(bid)
+        .outerjoin(Bid.supplier)
         .outerjoin(Project.buyer.of_type(buyer))
         .outerjoin(Project.project_manager.of_type(manager))
         .outerjoin(Project.rounds.of_type(first_round).and_(first_round.round_no == 1))

@@ -39,6 +39,13 @@ BID_PHASE = sa.case(
 IS_IN_PHASE = {phase: BID_PHASE.in_([inline_constant(phase)]) for phase in BidPhase}
 # In the order of `BidPhase`.
 PHASE_COUNTS = array(sa.func.count().filter(IS_IN_PHASE[phase]) for phase in BidPhase)
+# Unlike a join, it lets the index on a supplier's bids give their order.
+OWN_SUPPLIER_ID = (
+    sa.select(Supplier.id)
+    .where(Supplier.user_id == sa.bindparam("user_id"))
+    .correlate(None)
+    .scalar_subquery()
+)
 
 
 @lru_cache
@@ -46,10 +53,8 @@ def build_own_bids_query(keyword: str, phase: BidPhase | None) -> CountedPageQue
     """Suppliers reload this list most often near a deadline, so its statements are cached."""
     bids = (
         sa.select(Bid)
-        .join(Bid.supplier)
         .join(Bid.project)
-        .where(Supplier.user_id == sa.bindparam("user_id"))
-        .where(contain_words(Project.search_text, keyword))
+        .where(Bid.supplier_id == OWN_SUPPLIER_ID, contain_words(Project.search_text, keyword))
     )
     count_statement = bids.with_only_columns(PHASE_COUNTS)
     if phase is not None:

@@ -38,6 +38,7 @@ LOCKED_BID_TO_QUOTE = LOCKED_OWN_BID.options(
         Project.deposit_amount,
         Project.evaluation_method,
         Project.total_ceiling,
+        Project.freight_tax_rate,
     ),
 )
 SHARE_PROJECT_OF_OWN_BID = allow_plan_reuse(
@@ -57,8 +58,8 @@ def fetch_own_bid(statement: sa.Select[Bid], bid_id: int, user: User) -> Bid:
     return bid
 
 
-def share_project(bid_id: int, user: User) -> None:
-    """A statement of its own, so that the next one sees all that the lock's holder committed."""
+def lock_project_for_share(bid_id: int, user: User) -> None:
+    """Lock in a separate statement, so that the next one sees what the lock's holder committed."""
     parameters = {"bid_id": bid_id, "user_id": user.id}
     db.session.connection().execute(SHARE_PROJECT_OF_OWN_BID, parameters)
 
@@ -66,13 +67,13 @@ def share_project(bid_id: int, user: User) -> None:
 def get_own_bid(bid_id: int, user: User, *, lock: bool = False) -> Bid:
     """Return a bid of `user`'s supplier. `lock` holds the project FOR SHARE, then the bid."""
     if lock:
-        share_project(bid_id, user)
+        lock_project_for_share(bid_id, user)
     return fetch_own_bid(LOCKED_OWN_BID if lock else OWN_BID, bid_id, user)
 
 
 def lock_bid_to_quote(bid_id: int, user: User) -> Bid:
     """Lock as `get_own_bid` does, and load less."""
-    share_project(bid_id, user)
+    lock_project_for_share(bid_id, user)
     return fetch_own_bid(LOCKED_BID_TO_QUOTE, bid_id, user)
 
 

@@ -8,7 +8,7 @@ from decimal import Decimal
 import sqlalchemy as sa
 
 from ferrobid.core.clock import get_now
-from ferrobid.core.database import db, insert_directly
+from ferrobid.core.database import db, insert_transient_record
 from ferrobid.core.engine import allow_plan_reuse, inline_constant
 from ferrobid.core.errors import ConflictError, InvalidInputError
 from ferrobid.core.http import get_client_address
@@ -89,7 +89,7 @@ def record_bid_activity(bid: Bid, actor: User, action: str, summary: str) -> Non
         summary,
         project=bid.project,
         is_bidder_activity=True,
-        save_entry=insert_directly,
+        save_entry=insert_transient_record,
     )
 
 
@@ -129,12 +129,6 @@ def build_content(
     return content
 
 
-def end_quote(bid: Bid, quote: Quote, status: QuoteStatus, ended_at: datetime) -> None:
-    quote.status = status
-    quote.ended_at = ended_at
-    db.session.expire(bid, ["first_quote", "second_quote"])
-
-
 def submit_quote(
     bid: Bid,
     quote_input: QuoteInput,
@@ -167,7 +161,7 @@ def submit_quote(
         submitted_at=submitted_at,
     )
     seal_quote(quote, content)
-    insert_directly(quote)
+    insert_transient_record(quote)
     # Assigning even an equal value would add the bid to the flush.
     if bid.tax_rate != content.tax_rate or bid.no_quote_reason is not None:
         bid.tax_rate = content.tax_rate
@@ -180,7 +174,9 @@ def submit_quote(
 
 def remove_current_quote(bid: Bid, quote: Quote, status: QuoteStatus, ended_at: datetime) -> None:
     """End `quote` without a successor. Without a second quote, the first one's tax rate applies."""
-    end_quote(bid, quote, status, ended_at)
+    quote.status = status
+    quote.ended_at = ended_at
+    db.session.expire(bid, ["first_quote", "second_quote"])
     if quote.round_no == 2 and bid.first_quote is not None:
         bid.tax_rate = unseal_quote(bid.first_quote).tax_rate
 

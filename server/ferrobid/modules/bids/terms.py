@@ -12,6 +12,7 @@ from ferrobid.modules.bids.bulk_pricing import BulkTerms, QualityRule
 from ferrobid.modules.bids.quote_rules import ItemTerms, QuoteTerms
 from ferrobid.modules.projects.models import Project, ProjectItem
 from ferrobid.modules.purchasing.enums import EvaluationMethod
+from ferrobid.modules.reference_data.dictionaries import TAX_RATE_CODE
 from ferrobid.modules.reference_data.service import select_active_keys
 
 COMPLETE_QUOTE_METHODS = (EvaluationMethod.LOWEST_TOTAL, EvaluationMethod.WEIGHTED_SCORE)
@@ -25,7 +26,7 @@ ITEM_COLUMNS = (
 # One row of arrays, which is read in one round trip and faster than a row for each item.
 TERMS_STATEMENT = allow_plan_reuse(
     sa.select(
-        sa.func.array(select_active_keys("taxrate").scalar_subquery()),
+        sa.func.array(select_active_keys(TAX_RATE_CODE).scalar_subquery()),
         *(sa.func.array_agg(column) for column in ITEM_COLUMNS),
     ).where(ProjectItem.project_id == sa.bindparam("project_id"))
 )

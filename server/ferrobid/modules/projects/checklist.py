@@ -12,6 +12,7 @@ from ferrobid.modules.projects.enums import PriceScoreMethod
 from ferrobid.modules.projects.methods import METHOD_RULES
 from ferrobid.modules.projects.models import Project, QualityIndex
 from ferrobid.modules.purchasing.enums import EvaluationMethod, PurchaseMethod
+from ferrobid.modules.reference_data.dictionaries import TAX_RATE_CODE
 from ferrobid.modules.reference_data.service import is_active_dictionary_key
 from ferrobid.modules.suppliers.models import SupplierStatus
 
@@ -113,7 +114,7 @@ def check_bulk_parameters(project: Project) -> Iterator[ChecklistEntry]:
     yield ChecklistEntry(
         "freight_tax_rate",
         "已选择运费税率",
-        is_active_dictionary_key("taxrate", str(project.freight_tax_rate)),
+        is_active_dictionary_key(TAX_RATE_CODE, str(project.freight_tax_rate)),
     )
     yield ChecklistEntry(
         "rejection_limits",

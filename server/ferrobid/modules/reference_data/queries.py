@@ -4,7 +4,7 @@ from typing import TypeVar
 
 import sqlalchemy as sa
 
-from ferrobid.core.pagination import Page
+from ferrobid.core.pagination import Page, build_page_parameters
 from ferrobid.core.schemas import Fields
 from ferrobid.core.search import contain_words, match_columns, match_search_text, normalize_text
 from ferrobid.modules.reference_data.models import BankBranch, CatalogEntry, Material, TreeEntry
@@ -36,5 +36,5 @@ def search_dictionary(dictionary_code: str, query: Fields) -> Page:
         for entry in list_dictionary_entries(dictionary_code)
         if keyword in normalize_text(entry.key) or keyword in normalize_text(entry.label)
     ]
-    offset = (query["page_num"] - 1) * query["page_size"]
+    offset = build_page_parameters(query)["offset"]
     return Page(entries[offset : offset + query["page_size"]], len(entries))

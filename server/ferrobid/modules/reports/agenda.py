@@ -26,6 +26,7 @@ from ferrobid.modules.suppliers.application_models import ApplicationStatus, Sup
 from ferrobid.modules.suppliers.models import Supplier
 
 AGENDA_LENGTH = 12
+CONTRACT_LEAD_TIME = timedelta(days=7)
 CONTRACT_PERIOD = timedelta(days=30)
 OBJECTION_ANSWER_PERIOD = timedelta(days=3)
 
@@ -66,6 +67,12 @@ def list_round_deadlines(user: User) -> list[AgendaItem]:
     return items
 
 
+def build_contract_item(project: Project, due_at: datetime) -> AgendaItem:
+    """A contract that is not due soon sorts among the dates ahead, so it hides no deadline."""
+    is_due_soon = due_at - get_now() <= CONTRACT_LEAD_TIME
+    return AgendaItem("登记合同", project.title, project.page_path, due_at, is_due_soon)
+
+
 def list_manager_tasks(user: User) -> list[AgendaItem]:
     own_projects = sa.select(Project).filter_by(project_manager_id=user.id).limit(AGENDA_LENGTH)
     has_question = sa.exists().where(Question.project_id == Project.id, Question.answer.is_(None))
@@ -98,7 +105,7 @@ def list_manager_tasks(user: User) -> list[AgendaItem]:
             if ends_at
         ),
         *(
-            AgendaItem("登记合同", each.title, each.page_path, awarded_at + CONTRACT_PERIOD)
+            build_contract_item(each, awarded_at + CONTRACT_PERIOD)
             for each, awarded_at in db.session.execute(awarded)
             if awarded_at
         ),

@@ -12,7 +12,6 @@ from ferrobid.core.money import ZERO, round_amount
 from ferrobid.core.schemas import Fields
 from ferrobid.modules.accounts.models import User
 from ferrobid.modules.awards.models import WON_STATUSES, Award, AwardLot
-from ferrobid.modules.bids.models import Bid
 from ferrobid.modules.projects.models import Project
 from ferrobid.modules.reports.scope import ReportScope
 from ferrobid.modules.reports.supplier_statistics import calculate_percentage
@@ -75,7 +74,7 @@ def load_spending_rows(user: User, scope: ReportScope) -> list[sa.Row[*tuple[Any
             .filter(is_comparable)
             .label("savings"),
             total(Award.bidder_count).label("bidder_count"),
-            total(sa.extract("epoch", Award.awarded_at - Project.published_at)).label(
+            sa.extract("epoch", total(Award.awarded_at - Project.published_at)).label(
                 "cycle_seconds"
             ),
         )
@@ -96,13 +95,13 @@ def group_spending(rows: list[sa.Row[*tuple[Any, ...]]], column_name: str) -> li
 
 def list_top_suppliers(user: User, scope: ReportScope) -> list[sa.Row[*tuple[Any, ...]]]:
     totals = (
-        sa.select(Bid.supplier_id, sa.func.sum(AwardLot.amount).label("amount"))
-        .join_from(AwardLot, Bid)
-        .join(Bid.project)
+        sa.select(AwardLot.supplier_id, sa.func.sum(AwardLot.amount).label("amount"))
+        .join(AwardLot.award)
+        .join(Award.project)
         .where(AwardLot.status.in_(WON_STATUSES))
         .where(scope.match_period(AwardLot.awarded_at), scope.match_projects(user))
-        .group_by(Bid.supplier_id)
-        .order_by(sa.desc("amount"), Bid.supplier_id)
+        .group_by(AwardLot.supplier_id)
+        .order_by(sa.desc("amount"), AwardLot.supplier_id)
         .limit(TOP_SUPPLIER_COUNT)
         .subquery()
     )

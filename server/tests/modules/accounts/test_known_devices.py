@@ -54,7 +54,7 @@ def request_link(client, account):
         return response.status_code
 
 
-def test_known_device_resets_the_password_after_a_stranger_used_the_daily_cap(
+def test_known_device_resets_the_password_after_an_unknown_device_used_the_daily_cap(
     client, known_client, user, clock
 ):
     request_code(client, "password_reset", PHONE)
@@ -65,7 +65,9 @@ def test_known_device_resets_the_password_after_a_stranger_used_the_daily_cap(
     assert reset_password(known_client, user.account, PHONE, code).status_code == 204
 
 
-def test_stranger_does_not_replace_the_code_of_a_known_device(client, known_client, user, clock):
+def test_unknown_device_does_not_replace_the_code_of_a_known_device(
+    client, known_client, user, clock
+):
     code = receive_code(known_client, "password_reset", PHONE)
     clock.shift(60)
 
@@ -74,7 +76,7 @@ def test_stranger_does_not_replace_the_code_of_a_known_device(client, known_clie
     assert reset_password(known_client, user.account, PHONE, code).status_code == 204
 
 
-def test_stranger_does_not_use_up_the_attempts_of_a_known_device(client, known_client, user):
+def test_unknown_device_does_not_use_up_the_attempts_of_a_known_device(client, known_client, user):
     code = receive_code(known_client, "password_reset", PHONE)
 
     for _ in range(MAX_ATTEMPT_COUNT):
@@ -125,7 +127,7 @@ def test_cookie_signs_nobody_in(client, known_client):
     assert get_signed_in_user_id(client) is None
 
 
-def test_known_device_gets_a_link_after_a_stranger_used_the_daily_cap(
+def test_known_device_gets_a_link_after_an_unknown_device_used_the_daily_cap(
     client, buyer, buyer_client, clock
 ):
     request_link(client, buyer.account)

@@ -85,6 +85,14 @@ def test_manager_is_reminded_of_the_contract():
     assert list_actions(project.project_manager) == ["登记合同"]
 
 
+def test_distant_contract_follows_a_quote_deadline():
+    project, _ = create_opened_project()
+    approve_award(project)
+    create_project(project_manager=project.project_manager)
+
+    assert list_actions(project.project_manager) == ["报价截止", "登记合同"]
+
+
 def test_finance_sees_a_refund_request_with_its_due_time():
     supplier = create_banked_supplier()
     fund_account(supplier, "2000.00")

@@ -1,6 +1,5 @@
 import { ChevronRight, PanelLeft } from "lucide-react";
 import { Suspense, useState } from "react";
-import { ErrorBoundary } from "react-error-boundary";
 import { Link, Outlet, useLocation } from "react-router-dom";
 import { workspacePages } from "@/app/routes/workspace";
 import { canOpenPage, type WorkspacePage } from "@/app/routes/workspace/workspace-page";
@@ -77,18 +76,16 @@ export function WorkspaceLayout({ page }: { page: WorkspacePage }) {
                     <ThemeToggle />
                 </header>
                 <main className="space-y-4 p-3 sm:p-4 print:p-0">
-                    <ErrorBoundary key={pathname} fallback={<ErrorPage status={500} />}>
-                        <Suspense fallback={<LoadingState />}>
-                            {canOpenPage(user, page) ? (
-                                <>
-                                    <DocumentTitle title={page.title} />
-                                    <Outlet />
-                                </>
-                            ) : (
-                                <ErrorPage status={403} />
-                            )}
-                        </Suspense>
-                    </ErrorBoundary>
+                    <Suspense key={pathname} fallback={<LoadingState />}>
+                        {canOpenPage(user, page) ? (
+                            <>
+                                <DocumentTitle title={page.title} />
+                                <Outlet />
+                            </>
+                        ) : (
+                            <ErrorPage status={403} />
+                        )}
+                    </Suspense>
                 </main>
             </div>
         </div>

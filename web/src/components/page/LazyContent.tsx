@@ -1,4 +1,6 @@
 import { Suspense, useDeferredValue, type ReactNode } from "react";
+import { ErrorBoundary } from "react-error-boundary";
+import { Alert } from "@/components/ui/alert";
 import { LoadingState } from "./states";
 
 /**
@@ -8,6 +10,10 @@ import { LoadingState } from "./states";
 export function LazyContent({ children }: { children: ReactNode }) {
     const isMounted = useDeferredValue(true, false);
     return (
-        <Suspense fallback={<LoadingState />}>{isMounted ? children : <LoadingState />}</Suspense>
+        <ErrorBoundary fallback={<Alert tone="danger">这部分内容未能显示，请刷新页面重试。</Alert>}>
+            <Suspense fallback={<LoadingState />}>
+                {isMounted ? children : <LoadingState />}
+            </Suspense>
+        </ErrorBoundary>
     );
 }
