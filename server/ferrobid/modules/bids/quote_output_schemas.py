@@ -5,6 +5,7 @@ from ferrobid.modules.bids.models import QuoteStatus
 from ferrobid.modules.bids.quote_sheet import PrefillSource
 from ferrobid.modules.bids.schemas import OwnBidSchema
 from ferrobid.modules.files.schemas import FileSchema
+from ferrobid.modules.projects.schemas import ProjectQualityIndexSchema, QuotedItemSchema
 
 
 class QuoteReceiptSchema(OutputSchema):
@@ -25,36 +26,11 @@ class SavedQuoteDraftSchema(OutputSchema):
     project_revision = fields.Integer()
 
 
-class QuotedItemSchema(OutputSchema):
-    id = fields.Integer()
-    line_no = fields.Integer()
-    material_no = fields.String()
-    material_name = fields.String()
-    specification = fields.String()
-    unit = fields.String()
-    quantity = fields.Integer()
-    delivery_date = fields.Date(allow_none=True)
-    remark = fields.String()
-    ceiling_price = DecimalString(4, allow_none=True)
-
-
 class QuoteSheetItemSchema(OutputSchema):
     item = fields.Nested(QuotedItemSchema)
     is_changed = fields.Boolean()
     first_round_price = DecimalString(4, allow_none=True)
     earlier_price = DecimalString(4, allow_none=True)
-
-
-class QuoteQualityRuleSchema(OutputSchema):
-    id = fields.Integer()
-    name = fields.String()
-    unit = fields.String()
-    base_value = DecimalString(4)
-    is_lower_better = fields.Boolean()
-    step = DecimalString(4)
-    amount_per_step = DecimalString(4)
-    rejection_limit = DecimalString(4)
-    bonus_cap = DecimalString(4)
 
 
 class DraftLineSchema(OutputSchema):
@@ -86,7 +62,7 @@ class QuoteSheetSchema(OutputSchema):
     required_payment_terms = fields.String(attribute="project.payment_terms")
     freight_tax_rate = fields.Integer(attribute="project.freight_tax_rate", allow_none=True)
     quality_rules = fields.Nested(
-        QuoteQualityRuleSchema, many=True, attribute="project.quality_indexes"
+        ProjectQualityIndexSchema, many=True, attribute="project.quality_indexes"
     )
     items = fields.Nested(QuoteSheetItemSchema, many=True)
     first_round_tax_rate = fields.Integer(allow_none=True)
@@ -126,7 +102,7 @@ class OwnQuoteSchema(OutputSchema):
     bid = fields.Nested(OwnBidSchema)
     supplier_name = fields.String(attribute="bid.supplier.name")
     quality_rules = fields.Nested(
-        QuoteQualityRuleSchema, many=True, attribute="bid.project.quality_indexes"
+        ProjectQualityIndexSchema, many=True, attribute="bid.project.quality_indexes"
     )
     receipt = fields.Nested(QuoteReceiptSchema)
     content = fields.Nested(ReceiptContentSchema, allow_none=True)

@@ -17,7 +17,7 @@ class PurchaseMethodRulesSchema(OutputSchema):
     is_tender = fields.Boolean()
 
 
-class ProjectItemSchema(OutputSchema):
+class QuotedItemSchema(OutputSchema):
     id = fields.Integer()
     line_no = fields.Integer()
     material_no = fields.String()
@@ -26,9 +26,12 @@ class ProjectItemSchema(OutputSchema):
     unit = fields.String()
     quantity = fields.Integer()
     delivery_date = fields.Date(allow_none=True)
-    department = fields.String()
     remark = fields.String()
     ceiling_price = DecimalString(allow_none=True)
+
+
+class ProjectItemSchema(QuotedItemSchema):
+    department = fields.String()
     drawing_file_id = fields.UUID(allow_none=True)
     revision = fields.Integer()
 

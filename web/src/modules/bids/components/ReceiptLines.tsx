@@ -10,7 +10,7 @@ function createNumberColumn(header: string, render: (line: Line) => string): Col
     return { header, render, isNumeric: true };
 }
 
-function createBulkColumns(rules: Schemas["QuoteQualityRule"][]): Column<Line>[] {
+function createBulkColumns(rules: Schemas["ProjectQualityIndex"][]): Column<Line>[] {
     return [
         createNumberColumn("含税运费", line => formatUnitPrice(line.bulk?.freight)),
         createNumberColumn("可供数量", line => formatQuantity(line.bulk?.offeredQuantity)),

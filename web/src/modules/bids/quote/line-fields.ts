@@ -6,7 +6,7 @@ import type { Schemas } from "@/services/api/client";
 
 export type QuoteSheet = Schemas["QuoteSheet"];
 export type SheetItem = Schemas["QuoteSheetItem"];
-export type QualityRule = Schemas["QuoteQualityRule"];
+export type QualityRule = Schemas["ProjectQualityIndex"];
 
 /** The text of each field of one line, by field key. */
 export type LineValues = Record<string, string>;
