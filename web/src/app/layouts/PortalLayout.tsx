@@ -1,6 +1,4 @@
-import { Suspense } from "react";
 import { Outlet } from "react-router-dom";
-import { LoadingState } from "@/components/page/states";
 import { AssistantFrame } from "@/modules/portal/layout/AssistantFrame";
 import { PortalFooter } from "@/modules/portal/layout/PortalFooter";
 import { PortalHeader } from "@/modules/portal/layout/PortalHeader";
@@ -13,15 +11,7 @@ export function PortalLayout() {
             </a>
             <PortalHeader />
             <main id="content" className="min-h-[70dvh] flex-1">
-                <Suspense
-                    fallback={
-                        <div className="portal-container py-6">
-                            <LoadingState />
-                        </div>
-                    }
-                >
-                    <Outlet />
-                </Suspense>
+                <Outlet />
             </main>
             <PortalFooter />
             <AssistantFrame />
